@@ -5,6 +5,7 @@ import { heldClock } from "./stand-ins/clock";
 import { connectToDomainSimulators } from "./stand-ins/domains/providers";
 import { connectToNetworks, oembedStandIn } from "./stand-ins/embeds";
 import { connectToFacebook } from "./stand-ins/facebook/connect";
+import { connectToMonitoring } from "./stand-ins/monitoring";
 import { connectToSimulator } from "./stand-ins/payments/provider";
 import { connectToSms } from "./stand-ins/sms";
 
@@ -18,6 +19,7 @@ const providers: Providers = {
   addressBooks: connectToAddressBooks(standInsUrl),
   sms: connectToSms(standInsUrl),
   ...(process.env.EDITION !== "china" && { facebookLogin: connectToFacebook(standInsUrl) }),
+  ...connectToMonitoring(standInsUrl),
   oembed: oembedStandIn,
   clock: heldClock(process.env.DATA_DIR!),
 };

@@ -22,7 +22,7 @@ export function makeUpVisit(siteId: string, today: Date, daysAgo: number, pages:
     path: popular(pages),
     ...(index === 0 && {
       startsVisit: true,
-      isReturn: faker.datatype.boolean(0.3),
+      isReturnVisit: faker.datatype.boolean(0.3),
       referrer: faker.datatype.boolean(0.08) ? `${faker.word.noun()}.example` : popular(REFERRERS),
     }),
   }));

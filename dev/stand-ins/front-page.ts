@@ -59,7 +59,7 @@ export function frontPage({
       <h1>Porchlight stand-ins</h1>
       <p>
         <a href="${appUrl}">Open Porchlight</a> · <a href="/inbox/">Mail inbox</a> ·
-        <a href="/domains">DNS and registrar</a>
+        <a href="/domains">DNS and registrar</a> · <a href="/events">Events</a> · <a href="/crashes">Crash reports</a>
       </p>
       <h2>Clock</h2>
       <p>${heldAt ? `Held at ${heldAt}.` : "Following the system's time."} Due jobs run within a few seconds.</p>

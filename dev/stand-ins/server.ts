@@ -9,6 +9,7 @@ import { domainRoutes } from "./domains/routes";
 import { socialRoutes } from "./embeds";
 import { facebookRoutes } from "./facebook/routes";
 import { frontPage } from "./front-page";
+import { monitoringRoutes } from "./monitoring";
 import { paymentRoutes } from "./payments/routes";
 import type { PaymentSimulator } from "./payments/simulator";
 import { answer, readBody } from "./requests";
@@ -40,6 +41,7 @@ export async function startStandIns({ url, appUrl, inboxUrl, folder, payments }:
     .route("/", socialRoutes(appUrl, path.join(folder, "social-networks.jsonl")))
     .route("/", addressBookRoutes())
     .route("/", smsRoutes(texts))
+    .route("/", monitoringRoutes())
     .route("/facebook", await facebookRoutes())
     .route("/", await paymentRoutes(payments, appUrl));
 

@@ -1,16 +1,16 @@
 /// Kept for a month. Reports read the roll-ups below.
 model PageView {
-  id          Int      @id @default(autoincrement())
-  siteId      String
-  site        Site     @relation(fields: [siteId], references: [id], onDelete: Cascade)
-  at          DateTime
-  path        String
-  referrer    String
-  country     String
-  device      String
-  visitorId   String?
-  startsVisit Boolean
-  isReturn    Boolean
+  id            Int      @id @default(autoincrement())
+  siteId        String
+  site          Site     @relation(fields: [siteId], references: [id], onDelete: Cascade)
+  at            DateTime
+  path          String
+  referrer      String
+  country       String
+  device        String
+  visitorId     String?
+  startsVisit   Boolean
+  isReturnVisit Boolean  @map("isReturn")
 
   @@index([siteId, at])
   @@index([at])

@@ -10,6 +10,8 @@ export interface Edition {
   phoneCountry?: "CN";
   /** A number that has no account gets one with its first code, and sign-in offers the phone first. */
   signsUpByPhone: boolean;
+  /** A blank field at sign-in is also named in a toast, which a phone's keyboard can't hide. */
+  toastsSignInWarnings: boolean;
   /** Before anything is published: a verified phone on the owner's account, and a password. */
   identifiesPublishers: boolean;
   reviewsContent: boolean;
@@ -27,6 +29,7 @@ export const EDITIONS: Record<"standard" | "china", Edition> = {
     defaultLocale: "en",
     needsMixedPasswords: false,
     signsUpByPhone: false,
+    toastsSignInWarnings: false,
     identifiesPublishers: false,
     reviewsContent: false,
     confirmsEveryPublish: true,
@@ -39,6 +42,7 @@ export const EDITIONS: Record<"standard" | "china", Edition> = {
     needsMixedPasswords: true,
     phoneCountry: "CN",
     signsUpByPhone: true,
+    toastsSignInWarnings: true,
     identifiesPublishers: true,
     reviewsContent: true,
     confirmsEveryPublish: false,

@@ -1,5 +1,6 @@
 import { storeWaitingViews } from "./analytics/server/record-view";
 import { registerHandlers } from "./handlers";
+import { logConsoleFaults } from "./platform/console-faults";
 import { recordPeerAddresses } from "./platform/http/client-address";
 import { everySecond } from "./platform/jobs/background";
 import { startJobRunner } from "./platform/jobs/runner";
@@ -21,6 +22,8 @@ export async function startUp() {
     log.fatal({ err: error }, "Porchlight can't start");
     process.exit(1);
   }
+  // The development server's own lines, with their source frames, are for a person to read.
+  if (process.env.NODE_ENV === "production") logConsoleFaults();
   recordPeerAddresses();
   registerHandlers();
   startJobRunner();

@@ -6,6 +6,8 @@ import { everyLookAuditorOf } from "./support/audit";
 import { expect, test } from "./support/fixtures";
 import { Person } from "./support/person";
 import { expectVisitsTo, testEveryScreenOf } from "./support/tours";
+import Database from "better-sqlite3";
+import { developmentFolder } from "../../dev/settings";
 
 test.use({ needsFreshSamples: true });
 
@@ -18,6 +20,35 @@ test("every page has a visit", () => {
 });
 
 testEveryScreenOf("standard");
+
+test("the pages for what is missing, closed or broken pass the audit in every look", async ({ stranger: me, server }) => {
+  test.slow();
+  const audit = everyLookAuditorOf(me.page, /status of (404|500|503)|Server Components render|React error #441/);
+  async function check(name: string, address: string, status: number, heading: RegExp) {
+    expect((await me.open(address)).status(), name).toBe(status);
+    await expect(me.page.getByRole("heading", { name: heading })).toBeVisible();
+    await audit(`dead end ${name}`);
+  }
+
+  await me.signIn(LOGINS.editor.email);
+  const [shared] = (await me.call("GET", "sites?type=collaborating_sites&query=long")).sites;
+  await check("denied", `/s/sites/${shared.id}/team`, 200, /Access denied/);
+
+  await me.signUp();
+  const site = await me.liveSite("Dead End Deli");
+  await check("no site", "/s/sites/gone/settings", 404, /We couldn’t find that/);
+  await check("no site to edit", "/s/sites/gone/edit", 404, /We couldn’t find that/);
+  await check("no live page", `${site.publicUrl}/gone`, 404, /Page not found/);
+  await check("no live site", server.url.replace("//", "//gone."), 404, /No site here/);
+  await me.call("PUT", `sites/${site.id}/unpublish`);
+  await check("under construction", site.publicUrl, 503, /Under construction/i);
+
+  const database = new Database(path.join(developmentFolder(server.DATA_DIR), "porchlight.db"));
+  database.prepare("UPDATE Site SET draftFacts = 'damaged' WHERE id = ?").run(site.id);
+  database.close();
+  await check("fault", "/", 500, /Something went wrong/);
+  await check("fault in the editor", site.editPath, 500, /Something went wrong/);
+});
 
 test("every template, published, passes the audit in every look, with at most 3 kB of script", async ({ page }) => {
   test.slow();

@@ -53,7 +53,7 @@ it("gives Berlin 25 hours on the day that the clocks go back", async () => {
 it("counts sources, countries, devices, bounces and events, and keeps no address or secret", async () => {
   const { site, hit, report } = await watchedSite();
   await hit(
-    { referrer: "https://www.search.example/?q=x", isReturn: true },
+    { referrer: "https://www.search.example/?q=x", isReturnVisit: true },
     { "x-porchlight-address-chain": "::ffff:133.11.0.1" },
   );
   await hit({ path: "/caf%C3%A9" });
@@ -141,9 +141,29 @@ it("leaves the cookie out of the page when the owner switches it off", async () 
 it.each([
   ["fails", () => Promise.reject(new Error("Down"))],
   ["hangs", () => new Promise(() => {})],
-])("answers as usual when the crash service %s", async (_, answer) => {
+])("answers as usual when the hosted service %s", async (_, answer) => {
   const crashes = [];
-  registerProviders({ ...providers, crashReports: { report: (crash) => crashes.push(crash) && answer() } });
+  registerProviders({ ...providers, crashReports: { report: (crash) => crashes.push(crash) && answer() }, eventTracking: { track: answer } });
+  const { hit, report } = await watchedSite();
+  await hit();
+  expect((await report()).pageViews.value).toBe(1);
   expect(failure(new Error("Ours")).status).toBe(500);
   await expect.poll(() => crashes).toMatchObject([{ message: "Ours" }]);
+});
+
+it("tells the hosted service of each event, with the site's own data", async () => {
+  const events = [];
+  registerProviders({ ...providers, eventTracking: { track: async (batch) => void events.push(...batch) } });
+  const { user, site, hit } = await watchedSite();
+  const visitor = { visitorId: "v1", isReturnVisit: true, hasBadge: true, referrer: "https://search.example/?q=secret" };
+  await hit({ ...visitor, isFramed: true });
+  for (const kind of ["stay", "engaged", "share", "download", "badgeClick"]) await hit({ ...visitor, kind });
+
+  await expect
+    .poll(() => events.map(({ name }) => name).sort())
+    .toEqual(["adConversion", "adImpression", "fileDownload", "framing", "noBounce", "pageView", "socialShare"]);
+  expect(events.at(-1).properties).toEqual({
+    ...{ pageId: site.id, userId: user.id, permalink: site.permalink, membership: "pro", createdAt: site.createdAt },
+    ...{ visitorId: "v1", isReturnVisit: true, referrer: "search.example", path: "/", porchlightBranding: true },
+  });
 });

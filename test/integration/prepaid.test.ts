@@ -61,6 +61,18 @@ describe("a QR order", () => {
     expect(await subjectsTo(user.email)).toContain("We’re refunding $192.00");
   });
 
+  it("is refused if it counts on more free days, another's subscription or another add-on", async () => {
+    const [user, other] = [await newUser(), await newUser()];
+    const refusal = async (...order) => (await qrOrder(user, ...order)).errorKey;
+    expect(await refusal("subscription", { plan: "pro_yearly", gift_period: 15 })).toBe("fewer_free_days");
+    await payByQr(user, "subscription", { plan: "pro_yearly", gift_period: 14 });
+    expect(await refusal("advance_renew", { subscription_id: (await other.startTrial("pro_yearly")).id })).toBe("no_active_subscription");
+    expect(await refusal("add_on", { code: "storage", count: 1 })).toBe("invalid_input");
+    expect(chargesOf(user)).toEqual([19200]);
+    await payByQr(user, "advance_renew", { subscription_id: (await user.billing()).subscription.id });
+    expect(await periodEndOf(user)).toBe("2029-01-21");
+  });
+
   it("is closed after 15 minutes", async () => {
     const user = await newUser();
     const { order } = (await qrOrder(user, "subscription", { plan: "pro_yearly" })).data;

@@ -12,6 +12,7 @@ import { Masthead } from "../shell/masthead";
 import { AreaIcon } from "../ui/area-icon";
 import { ButtonLink } from "../ui/button";
 import { Card, Panel } from "../ui/card";
+import { DismissButton } from "../ui/dismiss-button";
 import { Notice } from "../ui/notice";
 import { InvoiceList } from "./invoice-list";
 import { PlanPanel } from "./plan-panel";
@@ -92,9 +93,12 @@ export function BillingOverview({
         <Notice
           tone="green"
           action={
-            <ButtonLink size="small" href={paths.rewards}>
-              {t("openRewards")}
-            </ButtonLink>
+            <div className="flex items-center gap-1">
+              <ButtonLink size="small" href={paths.rewards}>
+                {t("openRewards")}
+              </ButtonLink>
+              <DismissButton what="rewardTip" which={freeMonths} />
+            </div>
           }
         >
           {t("freeMonths", { count: freeMonths })}

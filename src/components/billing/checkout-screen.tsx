@@ -4,6 +4,7 @@ import { getTranslations } from "next-intl/server";
 import { paths, withQuery } from "@/config/paths";
 import { requireUser } from "@/lib/accounts/server/current-user";
 import { choosePlan, isUpward, needsSupport, suggestedPlan } from "@/lib/billing/moves";
+import { showCheckoutFlags } from "@/lib/billing/server/checkout-flags";
 import { currentBilling } from "@/lib/billing/server/current-billing";
 import { TRIAL_DAYS } from "@/lib/billing/terms";
 import type { Plan } from "@/lib/plans/catalogue";
@@ -11,6 +12,7 @@ import { loadPriceList } from "@/lib/plans/server/catalogue";
 import { findOwnSite } from "@/lib/sites/server/current-site";
 import { NoAddressNotice } from "../accounts/no-address-notice";
 import { Masthead } from "../shell/masthead";
+import { titled } from "../shell/page";
 import { Words } from "../shell/words";
 import { ButtonLink } from "../ui/button";
 import { EmptyState } from "../ui/empty-state";
@@ -26,6 +28,11 @@ function plansFor(mode: Mode, plans: Plan[], current?: Plan) {
     (plan) => isUpward(current, plan) === (mode === "editSubscription") && !needsSupport(current, plan),
   );
 }
+
+export const checkoutMetadata = (mode: Mode) => async () => ({
+  other: await showCheckoutFlags((await requireUser()).id),
+  ...(await titled(mode)()),
+});
 
 export async function CheckoutScreen({ mode, query }: { mode: Mode; query: Record<string, string | undefined> }) {
   const t = await getTranslations("checkout");

@@ -1,6 +1,5 @@
 import { CircleCheck, LoaderCircle } from "lucide-react";
 import { useTranslations } from "next-intl";
-import toast from "react-hot-toast";
 import { POLL_INTERVAL, SECOND } from "@/config/time";
 import { api } from "@/hooks/api";
 import { useAction, useErrorMessage } from "@/hooks/use-action";
@@ -11,6 +10,7 @@ import type { OrderView } from "@/lib/payments/server/orders";
 import type { PaymentOffer } from "@/lib/providers/payments";
 import { buttonClasses } from "../ui/button";
 import { Dialog } from "../ui/dialog";
+import { growl } from "../ui/growl";
 import { Notice } from "../ui/notice";
 import { QrPicture } from "../ui/qr-picture";
 import { ProviderMount } from "./provider-mount";
@@ -46,7 +46,7 @@ export function OrderDialog({ order: opened, offer, onEnd }: OrderDialogProps) {
   const close = useAction(async () => {
     if (kind === "challenge")
       return onEnd((await api<{ order: OrderView }>("DELETE", `pay/orders/${id}`).catch(() => ({ order }))).order);
-    if (order.status === "pending") toast(t("stillOpen"));
+    if (order.status === "pending") growl(t("stillOpen"));
     onEnd(order);
   });
 

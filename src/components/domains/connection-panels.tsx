@@ -1,7 +1,6 @@
 import { ArrowUpRight, RefreshCw, Unplug } from "lucide-react";
 import { useFormatter, useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
 import { paths } from "@/config/paths";
 import { api } from "@/hooks/api";
 import { useAction } from "@/hooks/use-action";
@@ -10,6 +9,7 @@ import { Button, ButtonLink } from "../ui/button";
 import { Panel } from "../ui/card";
 import { ConfirmDialog } from "../ui/confirm-dialog";
 import { Failure } from "../ui/failure";
+import { growl } from "../ui/growl";
 import { Notice } from "../ui/notice";
 import type { SiteDomainProps } from "./connect-form";
 import { ExpectedRecords } from "./expected-records";
@@ -113,7 +113,7 @@ export function DomainCheck({
     const view = await api<SiteDomainView>("GET", `sites/${site.id}/check_domain`);
     onChange(view);
     if (view.connection?.status === "connected") sayDone(t("isConnected"));
-    else toast(t("notYet"));
+    else growl(t("notYet"));
   });
   const [isRestoring, setIsRestoring] = useState(false);
   const whoAdds = domain?.hostsDns ? "addedForYou" : "addThese";

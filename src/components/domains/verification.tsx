@@ -1,12 +1,12 @@
 import { ShieldAlert, ShieldCheck } from "lucide-react";
 import { useTranslations } from "next-intl";
-import toast from "react-hot-toast";
 import { api } from "@/hooks/api";
 import type { DomainState } from "@/hooks/domains/use-domain";
 import { useAction } from "@/hooks/use-action";
 import type { DomainView } from "@/lib/domains/server/present";
 import { Button } from "../ui/button";
 import { Failure } from "../ui/failure";
+import { growl } from "../ui/growl";
 import { Notice } from "../ui/notice";
 import { Pill } from "../ui/pill";
 import { sayDone } from "./say-done";
@@ -27,7 +27,7 @@ export function VerificationNotice({ state: { domain, path, show } }: { state: D
   const check = useAction(async () => {
     const answer = await api<{ domain: DomainView }>("GET", `${path}/verification_detail`);
     show(answer);
-    if (answer.domain.verificationRequired) toast(t("notYet"));
+    if (answer.domain.verificationRequired) growl(t("notYet"));
     else sayDone(t("done"));
   });
   if (!domain.expiresAt || !domain.verificationRequired) return null;

@@ -24,8 +24,8 @@ export function ConnectSiteDialog({ onClose }: { onClose: () => void }) {
   });
   const isOffered = ({ id }: SiteView) => ![site, ...connected].some((taken) => taken.id === id);
 
-  function connect({ id, name, publicUrl }: SiteView) {
-    apply(changeSiteWide({ connectedSites: [...connected, { id, name, url: publicUrl }] }));
+  function connect({ id, name, freeUrl }: SiteView) {
+    apply(changeSiteWide({ connectedSites: [...connected, { id, name, url: freeUrl }] }));
     onClose();
   }
 

@@ -7,11 +7,13 @@ import { Toaster } from "react-hot-toast";
 import { type Edition } from "@/config/editions";
 import { EditionContext } from "@/hooks/use-edition";
 import { SupportEmail } from "../ui/failure";
+import { GROWL_DURATION } from "../ui/growl";
 import { CallWatch } from "./call-watch";
 
 const toastOptions = {
+  duration: 1000,
   // Whatever it covers can still be pressed.
-  success: { duration: 2800, style: { pointerEvents: "none" as const } },
+  success: { duration: GROWL_DURATION, style: { pointerEvents: "none" as const } },
   error: { duration: 6000 },
   style: {
     maxWidth: 420,

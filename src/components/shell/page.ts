@@ -1,5 +1,7 @@
+import { cookies } from "next/headers";
 import type { Messages } from "next-intl";
 import { getTranslations } from "next-intl/server";
+import { type Dismissal, DISMISSALS } from "@/config/dismissals";
 import { pageInput } from "@/lib/platform/pagination";
 
 export interface PageProps<Segment extends string = never> {
@@ -18,3 +20,6 @@ export async function queryOf({ searchParams }: Pick<PageProps, "searchParams">)
 }
 
 export const pageNumberOf = async (props: PageProps) => pageInput.safeParse(await queryOf(props)).data?.page ?? 1;
+
+export const isDismissed = async (what: Dismissal, which: number) =>
+  (await cookies()).get(DISMISSALS[what].cookie)?.value === String(which);

@@ -2,7 +2,6 @@
 
 import { CircleHelp } from "lucide-react";
 import { useTranslations } from "next-intl";
-import toast from "react-hot-toast";
 import { SECOND } from "@/config/time";
 import { act } from "@/hooks/staff/use-toolbox";
 import { useAction } from "@/hooks/use-action";
@@ -10,6 +9,7 @@ import { useMoney } from "@/hooks/use-money";
 import type { UnknownPayment } from "@/lib/staff/server/payments";
 import { Button } from "../ui/button";
 import { Panel } from "../ui/card";
+import { growl } from "../ui/growl";
 import { linkToAccount } from "./links";
 import { Entry, List } from "./list";
 import { useMoment } from "./use-moment";
@@ -18,7 +18,7 @@ function PaymentRow({ id, amount, currency, email, account, reference, createdAt
   const t = useTranslations("staff.payments");
   const money = useMoney(currency);
   const moment = useMoment();
-  const ask = useAction(async () => toast(t("answer", await act<{ status: string }>("POST", `payments/${id}/check`))), {
+  const ask = useAction(async () => growl(t("answer", await act<{ status: string }>("POST", `payments/${id}/check`))), {
     toastFailure: true,
   });
   return (

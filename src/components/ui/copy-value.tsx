@@ -1,20 +1,18 @@
 import { Check, Copy } from "lucide-react";
 import { useTranslations } from "next-intl";
-import { useRef, useState } from "react";
-import { useTimeout } from "@/hooks/use-timeout";
+import { useRef } from "react";
+import toast from "react-hot-toast";
 import { cn } from "./cn";
 import { IconButton } from "./icon-button";
 
 export function CopyValue({ value, label, className }: { value: string; label: string; className?: string }) {
   const t = useTranslations();
   const text = useRef<HTMLElement>(null);
-  const [isCopied, setIsCopied] = useState(false);
-  useTimeout(() => setIsCopied(false), isCopied ? 1500 : null);
 
   async function copy() {
     try {
       await navigator.clipboard.writeText(value);
-      setIsCopied(true);
+      toast(t("common.copied"), { id: "copied", icon: <Check className="size-5 text-good" /> });
     } catch {
       // Where the browser allows no clipboard, it can be copied by hand.
       getSelection()?.selectAllChildren(text.current!);
@@ -26,12 +24,8 @@ export function CopyValue({ value, label, className }: { value: string; label: s
       <span ref={text} className={cn("min-w-0 wrap-anywhere", className)}>
         {value}
       </span>
-      <IconButton
-        label={isCopied ? t("common.copied") : label}
-        className="-my-1.5 size-8 [&>svg]:size-4"
-        onClick={copy}
-      >
-        {isCopied ? <Check className="text-good" /> : <Copy />}
+      <IconButton label={label} className="-my-1.5 size-8 [&>svg]:size-4" onClick={copy}>
+        <Copy />
       </IconButton>
     </span>
   );

@@ -1,5 +1,8 @@
 import { useTranslations } from "next-intl";
+import toast from "react-hot-toast";
+import { SECOND } from "@/config/time";
 import { ApiError, localFailure } from "../api";
+import { useEdition } from "../use-edition";
 
 const FIELDS = ["email", "phone", "password", "code"] as const;
 
@@ -10,6 +13,7 @@ const providerFor = ({ email, code }: Credentials) => (email ? "credentials" : c
 /** It ends in a full page load, which drops whatever the browser has cached for the last user. */
 export function useSignIn() {
   const t = useTranslations("accounts.signIn");
+  const { toastsSignInWarnings } = useEdition();
 
   function failureOf(reason: string, { email }: Credentials) {
     if (reason === "CredentialsSignin") return localFailure(t(email ? "refused" : "phoneRefused"));
@@ -20,6 +24,7 @@ export function useSignIn() {
 
   return async (credentials: Credentials, destination: string) => {
     const blank = FIELDS.find((name) => (name === "password" ? credentials[name] : credentials[name]?.trim()) === "");
+    if (blank && toastsSignInWarnings) toast.error(t(`${blank}Needed`), { id: "signIn", duration: 2 * SECOND });
     if (blank) throw localFailure(t(`${blank}Needed`), blank);
     const { signIn } = await import("next-auth/react");
     // With no connection next-auth leaves the page, and the input with it.

@@ -9,18 +9,19 @@ const RECOGNISE = oneLine(`
   if(n.doNotTrack!=1&&!n.globalPrivacyControl){
     let m=Date.now()/6e4|0,k=/pl_visitor=(\\w+)\\.(\\d+)/.exec(d.cookie),i=k?k[1]:Math.random().toString(36).slice(2);
     d.cookie="pl_visitor="+i+"."+m+";max-age=31536000;path=/;samesite=lax";
-    if(d.cookie.includes(i))v={visitorId:i,isReturn:!!k,startsVisit:!k||m-k[2]>30}
+    if(d.cookie.includes(i))w.visitorId=i,w.isReturnVisit=!!k,v=!k||m-k[2]>30
   }`);
 
 /** A visit is no bounce once its first page has been in view for 30 seconds, or a link or a button on it is used. */
 export const beaconScript = (setsCookie: boolean) =>
   oneLine(`{
     let d=document,n=navigator,l=location,t=0,u=0,
-      s=(kind,o)=>n.sendBeacon("/-/visit",JSON.stringify({kind,path:l.pathname,...o})),
-      v={startsVisit:!d.referrer.startsWith(l.origin+"/")&&performance.getEntriesByType("navigation")[0]?.type=="navigate"};
+      w={referrer:d.referrer.slice(0,300),hasBadge:!!d.querySelector("footer.pl-badge")},
+      s=(kind,o)=>n.sendBeacon("/-/visit",JSON.stringify({kind,path:l.pathname,...w,...o})),
+      v=!d.referrer.startsWith(l.origin+"/")&&performance.getEntriesByType("navigation")[0]?.type=="navigate";
     ${setsCookie ? RECOGNISE : ""}
-    s("view",{...v,referrer:d.referrer.slice(0,300),isFramed:top!=self,hasBadge:!!d.querySelector("footer.pl-badge")});
-    let e=()=>{v.startsVisit&&s("engaged");v={}};
+    s("view",{startsVisit:v,isFramed:top!=self});
+    let e=()=>{v&&s("engaged");v=!1};
     setInterval(()=>d.hidden||(t+=10)<30||e(),1e4);
     d.addEventListener("visibilitychange",()=>{t>u&&s("stay",{seconds:t-u});u=t});
     d.addEventListener("click",c=>{
@@ -39,7 +40,7 @@ export const beaconInput = z.object({
   visitorId: z.string().max(40).optional(),
   /** Left out, a visit starts with a view that came from anywhere but the site itself. */
   startsVisit: z.boolean().optional(),
-  isReturn: z.boolean().default(false),
+  isReturnVisit: z.boolean().default(false),
   isFramed: z.boolean().default(false),
   hasBadge: z.boolean().default(false),
   seconds: z

@@ -15,8 +15,8 @@ export function addTraffic(sum: Traffic, more: Partial<Traffic>) {
   return total;
 }
 
-function trafficOf({ kind, startsVisit, isReturn, seconds }: Hit): Partial<Traffic> {
-  if (kind === "view") return { views: 1, visits: Number(startsVisit), returns: Number(startsVisit && isReturn) };
+function trafficOf({ kind, startsVisit, isReturnVisit, seconds }: Hit): Partial<Traffic> {
+  if (kind === "view") return { views: 1, visits: Number(startsVisit), returns: Number(startsVisit && isReturnVisit) };
   return { engaged: Number(kind === "engaged"), seconds: kind === "stay" ? seconds : 0 };
 }
 

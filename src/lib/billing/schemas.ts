@@ -22,43 +22,57 @@ export const paymentInput = z.object({
   expectedNext: centsField.optional(),
 });
 
-export const subscriptionInput = paymentInput.extend({ plan: planField, coupon: couponField });
+/** A card provider's own form has the plan in two parts, and its own name for the token. */
+export const subscriptionInput = z.preprocess(
+  (sent: Record<string, unknown>) => ({
+    ...sent,
+    plan: sent.plan || [sent.membership, sent.period].filter((part) => typeof part === "string").join("_"),
+    paymentToken: sent.paymentToken ?? (sent.stripeToken || sent["recurly-token"] || undefined),
+  }),
+  paymentInput.extend({ plan: planField, coupon: couponField }),
+);
 
 export const quoteInput = z.union([
   z.object({ plan: planField, coupon: couponField, channel: idField.optional() }),
   z.object({ extraSites: quantityField }),
 ]);
 
+const addOnCodeField = z.literal("additional_page").optional();
+
 export const addOnInput = paymentInput.partial().extend({
-  addOn: z.object({ addOnCode: z.literal("additional_page").optional(), quantity: quantityField }),
+  addOn: z.object({ addOnCode: addOnCodeField, quantity: quantityField }),
 });
 
 export const methodInput = paymentInput
   .pick({ billingName: true })
   .extend({ channel: z.enum(["card", "paypal"]).optional(), paymentToken: tokenField });
 
+const ownSubscription = z.object({ subscription_id: idField.nullish() });
+
 const qrOrder = <Type extends string, Details extends z.ZodType>(type: Type, details: Details) =>
   paymentInput.partial().extend({ type: z.literal(type), channel: idField, details });
 
 /** A plan by its id, or by its membership and its years. The marketplace's ids spell one year "1y". */
-const planDetails = z
-  .object({
+const planDetails = ownSubscription
+  .extend({
     plan: planField.optional(),
     membership: idField.optional(),
     years: quantityField.optional(),
     coupon: couponField,
+    /** The free days that the payer was shown. */
+    gift_period: quantityField.nullish(),
   })
-  .transform(({ plan, membership, years, coupon }) => {
+  .transform(({ plan, membership, years, ...rest }) => {
     const period = years === 1 && !membership?.startsWith("sxl") ? "yearly" : `${years}y`;
-    return { plan: plan ?? `${membership}_${period}`, coupon };
+    return { ...rest, plan: plan ?? `${membership}_${period}` };
   });
 
 export const qrOrderInput = z.discriminatedUnion("type", [
   qrOrder("subscription", planDetails),
   qrOrder("upgrade", planDetails),
-  qrOrder("add_on", z.object({ count: quantityField })),
-  qrOrder("invoice", z.object({ invoice: idField })),
-  qrOrder("advance_renew", z.unknown().optional()),
+  qrOrder("add_on", ownSubscription.extend({ code: addOnCodeField, count: quantityField })),
+  qrOrder("invoice", ownSubscription.extend({ invoice: idField })),
+  qrOrder("advance_renew", ownSubscription.nullish()),
 ]);
 
 export const invoiceCouponInput = z.object({ coupon_code: lineField });

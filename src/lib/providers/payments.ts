@@ -20,6 +20,8 @@ export interface PaymentOffer {
   moduleUrl: string;
   /** Every origin that the module loads frames or scripts from. */
   origins: string[];
+  /** Keys that anyone may see. The subscription pages carry them as meta tags. */
+  publicKeys?: { "stripe-key"?: string; "recurly-js-key"?: string };
 }
 
 export interface SavedMethod {

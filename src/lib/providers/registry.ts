@@ -32,6 +32,20 @@ export interface DnsResolver {
   resolveTxt(host: string): Promise<string[][]>;
 }
 
+export interface TrackedEvent {
+  name:
+    | "pageView"
+    | "noBounce"
+    | "socialShare"
+    | "fileDownload"
+    | "framing"
+    | "adImpression"
+    | "adConversion"
+    | "pricingView";
+  at: string;
+  properties: Record<string, string | boolean | null>;
+}
+
 /** The default export of the module that PROVIDERS_MODULE names. */
 export interface Providers {
   payments?: PaymentProvider;
@@ -41,6 +55,7 @@ export interface Providers {
   /** Replaces SMTP. */
   mailer?: Mailer;
   crashReports?: { report(crash: { where: string; message: string; stack?: string }): Promise<void> };
+  eventTracking?: { track(events: TrackedEvent[]): Promise<void> };
   socialFeeds?: SocialFeedProvider;
   sms?: SmsSender;
   facebookLogin?: FacebookLogin;
@@ -68,6 +83,7 @@ const REQUIRED_METHODS: { [Name in keyof Providers]-?: (keyof NonNullable<Provid
   resolver: ["resolve4", "resolve6", "resolveCname", "resolveTxt"],
   mailer: ["send"],
   crashReports: ["report"],
+  eventTracking: ["track"],
   socialFeeds: ["consentUrl", "connect", "listPosts"],
   addressBooks: ["networks", "consentUrl", "readContacts"],
   sms: ["send"],

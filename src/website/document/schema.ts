@@ -38,7 +38,7 @@ export const documentSchema = z.object({
   favicon: pictureSchema.nullable(),
   shareImage: pictureSchema.nullable(),
   hidesBadge: z.boolean(),
-  /** Other sites in the menu. Their addresses stay good, since an old address redirects. */
+  /** Other sites in the menu, by their free addresses, which lead on after a rename and outlive a custom domain. */
   connectedSites: z.array(z.object({ id: partIdSchema, name: nameSchema, url: urlSchema })).max(MAX_CONNECTED_SITES),
   theme: themeSchema,
   pages: z

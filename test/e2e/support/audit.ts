@@ -6,10 +6,13 @@ import { untilSettled } from "./settling";
 export const DESKTOP = { width: 1440, height: 900 };
 export const PHONE = { width: 360, height: 740 };
 
-/** Gives a check that fails on an axe finding, a console error, sideways scroll or a request that left this machine. */
-export function auditorOf(page: Page) {
+/**
+ * Gives a check that fails on an axe finding, a console error, sideways scroll or a request that left this machine.
+ * An error page passes the `ownFault` that it is there to show.
+ */
+export function auditorOf(page: Page, ownFault?: RegExp) {
   const faults = [];
-  page.on("console", (message) => ["error", "warning"].includes(message.type()) && faults.push(message.text()));
+  page.on("console", (message) => ["error", "warning"].includes(message.type()) && !ownFault?.test(message.text()) && faults.push(message.text()));
   page.on(
     "request",
     (request) => !/^(data:|blob:|http:\/\/([\w-]+\.)?localhost[:/])/.test(request.url()) && faults.push(request.url()),
@@ -27,8 +30,8 @@ export function auditorOf(page: Page) {
 }
 
 /** Gives a check of the open page at both widths, light and dark. With SCREENSHOTS_DIR set, it saves each look there. */
-export function everyLookAuditorOf(page: Page) {
-  const audit = auditorOf(page);
+export function everyLookAuditorOf(page: Page, ownFault?: RegExp) {
+  const audit = auditorOf(page, ownFault);
   const folder = process.env.SCREENSHOTS_DIR;
   // Each width starts in the scheme that the last one ended in, which saves a repaint.
   const schemes = ["dark", "light"];

@@ -19,7 +19,7 @@ export const test = base.extend({
       const DATA_DIR = mkdtempSync(path.join(tmpdir(), "porchlight-e2e-"));
       cpSync(path.join(process.env.SAMPLES_DIR, EDITION), DATA_DIR, { recursive: true });
       const server = await launchBuiltApp({ DATA_DIR, EDITION });
-      await provide(server);
+      await provide({ ...server, DATA_DIR });
       await server.stop();
       rmSync(DATA_DIR, { recursive: true });
     },

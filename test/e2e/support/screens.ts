@@ -104,6 +104,18 @@ const STANDARD: Record<string, Tour> = {
       };
     },
   },
+  "a shop's pages": {
+    login: "owner",
+    screens: ["[productUrl]", ...["store/cart", "store/checkout", "subscribe", "report"].map((page) => `[publicUrl]/-/${page}`)],
+    async find(me) {
+      const { id, publicUrl } = await first(me, "sites", "sites?query=crumb");
+      const productUrl = `${publicUrl}/store/${(await first(me, "products", `sites/${id}/catalogues/store/products`)).slug}`;
+      await me.open(productUrl);
+      await me.button("Add to cart").click();
+      await me.page.waitForURL(/cart/);
+      return { publicUrl, productUrl };
+    },
+  },
   "the portfolio's screens": {
     login: "owner",
     screens: inSite("portfolio", "portfolio/[productId]"),

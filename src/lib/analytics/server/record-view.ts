@@ -3,10 +3,12 @@ import Bowser from "bowser";
 import { isbot } from "isbot";
 import { now } from "@/lib/platform/clock";
 import { singleton } from "@/lib/platform/singleton";
+import { trackEvents } from "@/lib/providers/event-tracking";
 import type { Beacon } from "../beacon";
 import type { Hit } from "../roll-up";
 import { countryOf } from "./country";
 import { storeHits } from "./store-hits";
+import { asTrackedEvents } from "./tracked-events";
 
 /** While the database can't be written, hits past this are dropped instead of filling memory. */
 const MAX_WAITING = 20_000;
@@ -37,5 +39,6 @@ export async function storeWaitingViews() {
     const hits = waitingHits().slice(0, 500);
     await storeHits(hits);
     waitingHits().splice(0, hits.length);
+    trackEvents(() => asTrackedEvents(hits));
   }
 }

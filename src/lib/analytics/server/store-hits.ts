@@ -40,8 +40,11 @@ export function storeHits(hits: Hit[]) {
     for (const site of sites) {
       const own = hits.filter(({ siteId }) => siteId === site.id);
       await tx.pageView.createMany({
-        data: own.flatMap(({ kind, siteId, at, path, referrer, country, device, visitorId, startsVisit, isReturn }) =>
-          kind === "view" ? { siteId, at, path, referrer, country, device, visitorId, startsVisit, isReturn } : [],
+        data: own.flatMap(
+          ({ kind, siteId, at, path, referrer, country, device, visitorId, startsVisit, isReturnVisit }) =>
+            kind === "view"
+              ? { siteId, at, path, referrer, country, device, visitorId, startsVisit, isReturnVisit }
+              : [],
         ),
       });
       await addToRollUps(tx, site, own);

@@ -14,6 +14,8 @@ function presentSubscription(account: Account, subscription: Subscription) {
   const periodEnd = subscription.periodEnd.toISOString();
   const freeFrom = paidUntil(subscription);
   return {
+    /** An account has one subscription, under its own id. */
+    id: account.user.id,
     plan: plan.id,
     terms: plan,
     status,

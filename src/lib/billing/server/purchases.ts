@@ -74,6 +74,7 @@ export async function replaceMethod(userId: string, payment: Payment) {
 
 export function placeQrOrder(userId: string, order: QrOrder) {
   const { channel, expectedDue, expectedNext } = order;
+  if ((order.details?.subscription_id ?? userId) !== userId) throw new Refusal(409, "no_active_subscription");
   const payment = { channel, expectedDue, expectedNext };
   switch (order.type) {
     case "subscription":

@@ -1,3 +1,4 @@
+import { DAY } from "@/config/time";
 import type { Plan } from "@/lib/plans/catalogue";
 import { now } from "@/lib/platform/clock";
 import { db, type Tx } from "@/lib/platform/database";
@@ -11,7 +12,7 @@ import { type Account, loadAccount } from "./account";
 import { catchUp } from "./advance";
 import { requireCoupon } from "./coupons";
 
-export type PlanRequest = Payment & { plan: string; coupon?: string | null };
+export type PlanRequest = Payment & { plan: string; coupon?: string | null; gift_period?: number | null };
 
 export function requireNoWaitingPeriod({ periodStart }: Subscription) {
   if (periodStart > now()) throw new Refusal(400, "upgrade_after_advance_renew", { values: { date: periodStart } });
@@ -48,7 +49,11 @@ export async function quotePlan(tx: Tx, account: Account, request: PlanRequest, 
     if (!isByStaff && needsSupport(current.plan, plan)) throw new Refusal(403, "vip_downgrade");
     requireNoWaitingPeriod(current);
   }
-  return makeQuote({ kind: "plan", plan, coupon, isPrepaid: isPrepaid(account, request) }, account, now());
+  const quote = makeQuote({ kind: "plan", plan, coupon, isPrepaid: isPrepaid(account, request) }, account, now());
+  const days = Math.ceil(quote.freeTime / DAY);
+  if ((request.gift_period ?? 0) > days)
+    throw new Refusal(409, "fewer_free_days", { values: { days }, meta: { quote } });
+  return quote;
 }
 
 export function quoteExtraSites(account: Account, quantity: number) {

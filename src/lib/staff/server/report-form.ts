@@ -3,7 +3,8 @@ import { readSubmission } from "@/lib/audience/answers";
 import { findHostedSite, type HostedSite } from "@/lib/hosting/server/find-site";
 import { plainNotice, privatePage, seeOther } from "@/lib/hosting/server/responses";
 import { countCall } from "@/lib/platform/http/rate-limit";
-import { keepRefusal } from "@/lib/platform/refusal";
+import { isRefusal, keepRefusal } from "@/lib/platform/refusal";
+import { keepAnyRefusal } from "@/lib/platform/storage-faults";
 import { currentLocale, translate } from "@/lib/platform/translate";
 import { form, formField } from "@/website/document/form";
 import { renderNotice } from "@/website/render/notice";
@@ -38,8 +39,10 @@ async function takeReport(site: HostedSite, { sent, headers, isOwnPage }: Sendin
 
   const [kind, message] = answers.map(({ value }) => value) as [string, string];
   // An honest report may be full of links and markup, so only the trap counts against it.
-  if (spamReason !== "trap") await fileReport(site, { kind: ABUSE_KINDS[nameKinds().indexOf(kind)]!, message, email });
-  return null;
+  if (spamReason === "trap") return null;
+  const report = { kind: ABUSE_KINDS[nameKinds().indexOf(kind)]!, message, email };
+  const filed = await fileReport(site, report).catch(keepAnyRefusal);
+  return isRefusal(filed) ? { values, problems: { "": filed.message } } : null;
 }
 
 /** In our look and not the site's, since it goes to us and not to the owner. */

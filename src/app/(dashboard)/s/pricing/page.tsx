@@ -17,7 +17,8 @@ import { hasRegistrar } from "@/lib/domains/server/registrar";
 import { findUpsell } from "@/lib/engagement/server/upsell";
 import { savesMethods } from "@/lib/payments/server/provider";
 import { loadEntitlements, loadPriceList } from "@/lib/plans/server/catalogue";
-import { log } from "@/lib/platform/log";
+import { now } from "@/lib/platform/clock";
+import { trackEvents } from "@/lib/providers/event-tracking";
 
 export const generateMetadata = titled("pricing");
 
@@ -28,10 +29,17 @@ export default async function PricingPage(props: PageProps) {
   const billing = user && (await currentBilling());
   const priceList = await loadPriceList(billing?.currency ?? currencyFor(user));
   if (source || ref)
-    log.info(
-      { source: source?.slice(0, 100), ref: ref?.slice(0, 100) },
-      "The pricing page was opened from a tracked link",
-    );
+    trackEvents(async () => [
+      {
+        name: "pricingView",
+        at: now().toISOString(),
+        properties: {
+          userId: user?.id ?? null,
+          source: source?.slice(0, 100) ?? null,
+          ref: ref?.slice(0, 100) ?? null,
+        },
+      },
+    ]);
 
   const shopper: Shopper = {
     isSignedIn: user !== null,
