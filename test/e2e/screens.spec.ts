@@ -1,13 +1,13 @@
 import { readdirSync } from "node:fs";
 import path from "node:path";
 import { gzipSync } from "node:zlib";
+import Database from "better-sqlite3";
 import { LOGINS } from "../../dev/sample-data/logins";
+import { developmentFolder } from "../../dev/settings";
 import { everyLookAuditorOf } from "./support/audit";
 import { expect, test } from "./support/fixtures";
 import { Person } from "./support/person";
 import { expectVisitsTo, testEveryScreenOf } from "./support/tours";
-import Database from "better-sqlite3";
-import { developmentFolder } from "../../dev/settings";
 
 test.use({ needsFreshSamples: true });
 
@@ -21,7 +21,10 @@ test("every page has a visit", () => {
 
 testEveryScreenOf("standard");
 
-test("the pages for what is missing, closed or broken pass the audit in every look", async ({ stranger: me, server }) => {
+test("the pages for what is missing, closed or broken pass the audit in every look", async ({
+  stranger: me,
+  server,
+}) => {
   test.slow();
   const audit = everyLookAuditorOf(me.page, /status of (404|500|503)|Server Components render|React error #441/);
   async function check(name: string, address: string, status: number, heading: RegExp) {
@@ -40,6 +43,7 @@ test("the pages for what is missing, closed or broken pass the audit in every lo
   await check("no site to edit", "/s/sites/gone/edit", 404, /We couldn’t find that/);
   await check("no live page", `${site.publicUrl}/gone`, 404, /Page not found/);
   await check("no live site", server.url.replace("//", "//gone."), 404, /No site here/);
+  await check("no download", "/s/sites/gone/export.zip", 404, /We couldn’t find that/);
   await me.call("PUT", `sites/${site.id}/unpublish`);
   await check("under construction", site.publicUrl, 503, /Under construction/i);
 

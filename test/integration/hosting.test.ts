@@ -140,6 +140,28 @@ it("has a scriptless thumbnail whose address changes with the draft", async () =
   expect(headers.get("cache-control")).toMatch(/private.*immutable/);
 });
 
+it("has a thumbnail of each of its own releases", async () => {
+  const user = await newUser();
+  const [site, other] = [await user.liveSite(), await user.liveSite()];
+  await user.setHeadline(site, "Only in the draft");
+  const thumbnailOf = ({ releaseId }) => user.send("GET", `/s/sites/${site.id}/thumbnail?releaseId=${releaseId}`);
+  expect((await thumbnailOf(site)).text).toContain("Slow bread");
+  expect((await thumbnailOf(other)).status).toBe(404);
+});
+
+it("tells a browser of a failure with a page, and a program with JSON", async () => {
+  const site = await (await newUser()).liveSite();
+  await db().release.update({ where: { id: site.releaseId }, data: { document: "damaged" } });
+  const headers = { accept: "text/html,application/xhtml+xml,*/*;q=0.8" };
+  expect(await visit(site.publicUrl, { headers })).toMatchObject({
+    status: 500,
+    text: expect.stringContaining("<h1>Something went wrong</h1>"),
+  });
+  expect(await visit(site.publicUrl)).toMatchObject({ status: 500, errorKey: "server" });
+  const download = await visit(`${process.env.APP_URL}/s/users/data.zip`, { headers });
+  expect(download.headers.get("location")).toContain("/s/login?next=%2Fs%2Fusers%2Fdata.zip");
+});
+
 it("exports a zip that holds every file its pages point to", async () => {
   const user = await newUser();
   const site = await user.createSite("Exported", "journal");

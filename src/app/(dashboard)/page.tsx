@@ -4,6 +4,7 @@ import { Strip } from "@/components/notices/strip";
 import { type PageProps, queryOf, titled } from "@/components/shell/page";
 import { Words } from "@/components/shell/words";
 import { SiteList } from "@/components/sites/site-list";
+import { TemplateFan } from "@/components/sites/template-fan";
 import { paths, withQuery } from "@/config/paths";
 import { requireUser } from "@/lib/accounts/server/current-user";
 import { currentBilling } from "@/lib/billing/server/current-billing";
@@ -34,7 +35,12 @@ export default async function SitesPage(props: PageProps) {
   const popUp = parameters.publish || parameters.unpublish ? null : await choosePopUp(user);
   return (
     <Words of={["sites", "publishing", "payment"]}>
-      <SiteList initial={initial} forClients={worksForClients(user)} strip={<Strip slides={slides} />} />
+      <SiteList
+        initial={initial}
+        forClients={worksForClients(user)}
+        strip={<Strip slides={slides} />}
+        templates={<TemplateFan className="mb-4 w-full max-w-xl" />}
+      />
       {popUp && <PopUp popUp={popUp} />}
     </Words>
   );

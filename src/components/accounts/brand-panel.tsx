@@ -3,20 +3,13 @@ import Link from "next/link";
 import { useTranslations } from "next-intl";
 import { paths } from "@/config/paths";
 import { Logo } from "../shell/logo";
-import { cn } from "../ui/cn";
-import { PageFrame } from "../ui/page-frame";
+import { TemplateFan } from "../sites/template-fan";
 
 const BENEFITS = [
   ["undo", History],
   ["bill", ReceiptText],
   ["speed", Zap],
 ] as const;
-
-const SAMPLES = {
-  studio: "top-[16%] left-0 -rotate-6",
-  journal: "top-[16%] right-0 rotate-6",
-  bakery: "top-0 left-[22%] w-[56%]",
-};
 
 export function BrandPanel() {
   const t = useTranslations("accounts.brand");
@@ -34,16 +27,7 @@ export function BrandPanel() {
       </div>
       <div className="mx-auto w-full max-w-2xl">
         <p className="text-center text-4xl/tight font-black text-balance xl:text-5xl/tight">{t("headline")}</p>
-        <div className="relative mt-10 aspect-[2.7]">
-          {Object.entries(SAMPLES).map(([id, place]) => (
-            <PageFrame
-              key={id}
-              src={paths.templatePreview(id)}
-              title={t("sample")}
-              className={cn("absolute w-[46%] rounded-xl shadow-2xl shadow-indigo-950/60", place)}
-            />
-          ))}
-        </div>
+        <TemplateFan className="mt-10" />
       </div>
       <ul className="mx-auto mb-4 grid max-w-3xl grid-cols-3 gap-8">
         {BENEFITS.map(([key, Icon]) => (

@@ -20,7 +20,9 @@ function Tile({ name, icon: Icon, figure, style }: TileProps) {
   const format = useFormatter();
   if (!figure) return null;
   const { value, before } = figure;
-  const change = value !== null && before ? Math.round((value / before - 1) * 100) / 100 : 0;
+  // Two figures that read the same have no change to show.
+  const differs = value !== null && before && format.number(value, style) !== format.number(before, style);
+  const change = differs ? Math.round((value / before - 1) * 100) / 100 : 0;
   const isBetter = change > 0 === (name !== "bounceRate");
   return (
     <li aria-label={t(`figures.${name}`)} className={cn(cardClasses, "flex items-center gap-4 p-4")}>

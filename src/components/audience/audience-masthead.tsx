@@ -26,7 +26,12 @@ interface AudienceMastheadProps {
 
 export function AudienceMasthead({ site, tab, action }: AudienceMastheadProps) {
   const t = useTranslations("audience");
-  const tabs = TABS.map(({ name, path, icon }) => ({ label: t(`tabs.${name}`), href: path(site.id), icon }));
+  const tabs = TABS.map(({ name, path, icon }) => ({
+    label: t(`tabs.${name}`),
+    href: path(site.id),
+    icon,
+    isCurrent: name === tab,
+  }));
   return (
     <Masthead
       area="audience"

@@ -61,7 +61,8 @@ export function ContactScreen({ site, initial }: { site: SiteView; initial: { co
           </a>
         }
       />
-      <div className="grid grid-cols-1 items-start gap-5 lg:grid-cols-[2fr_3fr]">
+      <div className="grid grid-cols-1 items-start gap-5 lg:grid-cols-[3fr_2fr]">
+        <Timeline key={contact.status} path={`${path}/timeline`} />
         <div className="grid min-w-0 gap-5">
           <FormPanel title={contact.email} submitLabel={t("save")} form={form}>
             <TextField key={`name ${shown.name}`} autoComplete="off" {...field("name")} />
@@ -85,7 +86,6 @@ export function ContactScreen({ site, initial }: { site: SiteView; initial: { co
             </RowList>
           </Card>
         </div>
-        <Timeline key={contact.status} path={`${path}/timeline`} />
       </div>
       {question && (
         <ConfirmDialog

@@ -93,7 +93,7 @@ export function BillingOverview({
         <Notice
           tone="green"
           action={
-            <div className="flex items-center gap-1">
+            <div className="flex items-center justify-between gap-1 max-sm:w-full">
               <ButtonLink size="small" href={paths.rewards}>
                 {t("openRewards")}
               </ButtonLink>

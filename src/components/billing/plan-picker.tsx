@@ -5,6 +5,7 @@ import { choosePlan } from "@/lib/billing/moves";
 import { type Plan, tierById } from "@/lib/plans/catalogue";
 import type { PriceList } from "@/lib/plans/server/catalogue";
 import { ChoiceCard } from "../ui/choice-card";
+import { cn } from "../ui/cn";
 import { Pill } from "../ui/pill";
 import { PlanPrice } from "./plan-price";
 
@@ -57,7 +58,10 @@ export function PlanPicker({ priceList, offered, plan, current, onChange }: Pick
       <div
         role="radiogroup"
         aria-label={t("checkout.period")}
-        className="grid grid-cols-3 gap-2 sm:auto-cols-fr sm:grid-flow-col sm:grid-cols-none"
+        className={cn(
+          "grid gap-2 sm:auto-cols-fr sm:grid-flow-col",
+          lengths.length === 4 ? "max-sm:grid-cols-2" : "max-sm:grid-cols-3",
+        )}
       >
         {lengths.map((months) => {
           const option = offered.find(

@@ -160,7 +160,7 @@ export function OrderList(initial: { catalogue: CatalogueView; firstPage: OrderP
     <>
       <GoLiveNotice catalogue={catalogue} onChange={reload} />
       <NoPaymentNotice linksToPayments />
-      <MissingDetailsNotice />
+      {catalogue.count > 0 && <MissingDetailsNotice />}
       {sales.allOrders === 0 ? (
         <NoOrders hasProducts={catalogue.count > 0} />
       ) : (

@@ -2,7 +2,7 @@
 
 import { CreditCard, Package, ReceiptText, SlidersHorizontal, TicketPercent, Truck } from "lucide-react";
 import Link from "next/link";
-import { useSelectedLayoutSegment } from "next/navigation";
+import { useSelectedLayoutSegments } from "next/navigation";
 import { useTranslations } from "next-intl";
 import type { ReactNode } from "react";
 import toast from "react-hot-toast";
@@ -29,13 +29,15 @@ const PARTS = [
 
 function StoreMenu({ siteId }: { siteId: string }) {
   const t = useTranslations("store.menu");
-  const current = useSelectedLayoutSegment() ?? "orders";
+  const [current = "orders", record] = useSelectedLayoutSegments();
   return (
     <nav
       aria-label={t("label")}
       className={cn(
         cardClasses,
         "grid grid-cols-[repeat(3,1fr)] gap-1 p-1.5 max-sm:gap-x-0 md:grid-cols-[repeat(6,1fr)] lg:sticky lg:top-56 lg:grid-cols-1",
+        // An order or a product has its own way back, and needs the room.
+        record && "max-md:hidden",
       )}
     >
       {PARTS.map(({ name, icon: Icon }) => (

@@ -67,6 +67,7 @@ function Highlights({ tier }: { tier: Tier }) {
     t("publishedSites", { count: tier.publishedSites }),
     tier.paidSlots > 0 && t("paidSlots", { count: tier.paidSlots }),
     t("pagesPerSite", { count: tier.pagesPerSite }),
+    t("productsPerSite", { count: tier.productsPerSite }),
     t(tier.customDomain ? "customDomain" : "freeAddress"),
     t(tier.proFeatures ? "proFeatures" : "history"),
   ];

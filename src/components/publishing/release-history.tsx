@@ -1,64 +1,27 @@
 "use client";
 
-import { CalendarClock, Eye, Globe, History, Link2, Undo2 } from "lucide-react";
+import { Eye, History } from "lucide-react";
 import { useTranslations } from "next-intl";
-import { useState } from "react";
-import toast from "react-hot-toast";
 import { paths, withQuery } from "@/config/paths";
 import type { ApiError } from "@/hooks/api";
-import { changeSite, publishSite } from "@/hooks/sites/change-site";
+import { publishSite } from "@/hooks/sites/change-site";
 import { useAction } from "@/hooks/use-action";
 import { usePages } from "@/hooks/use-resource";
 import type { ReleasePage } from "@/lib/publishing/server/history";
 import { useSiteActions } from "../sites/site-actions";
 import { useAreaSite } from "../sites/site-area";
-import { SiteButtons } from "../sites/site-buttons";
-import { SiteAlerts } from "../sites/site-facts";
 import { toastWithAction } from "../ui/action-toast";
 import { Button, ButtonLink } from "../ui/button";
 import { Panel } from "../ui/card";
-import { ConfirmDialog } from "../ui/confirm-dialog";
 import { EmptyState } from "../ui/empty-state";
-import { IconTile } from "../ui/icon-tile";
+import { PageFrame } from "../ui/page-frame";
 import { PagedRows } from "../ui/paged-rows";
 import { Pill } from "../ui/pill";
 import { Row } from "../ui/row-list";
+import { DraftPanel } from "./draft-panel";
+import { RestoreButton } from "./restore-button";
 
 type Release = ReleasePage["releases"][number];
-
-/** Without a release, it discards the draft's changes. */
-function RestoreButton({ release }: { release?: Release }) {
-  const t = useTranslations(release ? "siteArea.history.restore" : "siteArea.history.discard");
-  const site = useAreaSite();
-  const { onChange } = useSiteActions();
-  const [isAsking, setIsAsking] = useState(false);
-  const values = { number: release?.number ?? 0, count: site.unpublishedChanges };
-
-  async function restore() {
-    onChange(await changeSite("POST", site.id, "draft/restore", { releaseId: release?.id }));
-    toast.success(t("done", values));
-  }
-
-  return (
-    <>
-      <Button size={release ? "small" : "medium"} onClick={() => setIsAsking(true)}>
-        {!release && <Undo2 />}
-        {t("button")}
-      </Button>
-      {isAsking && (
-        <ConfirmDialog
-          isDanger={values.count > 0}
-          title={t("title", values)}
-          confirmLabel={t("button")}
-          onConfirm={restore}
-          onClose={() => setIsAsking(false)}
-        >
-          <p>{t("text", values)}</p>
-        </ConfirmDialog>
-      )}
-    </>
-  );
-}
 
 /** One click on a live site, with Undo. The publish dialog takes over when the site is offline or something is in the way. */
 function RollBackButton({ release }: { release: Release }) {
@@ -104,7 +67,13 @@ function ReleaseRow({ release }: { release: Release }) {
   );
   return (
     <Row
-      lead={<IconTile tone={isLive ? "green" : "slate"}>{isLive ? <Globe /> : <History />}</IconTile>}
+      lead={
+        <PageFrame
+          src={withQuery(paths.thumbnail(site.id), { releaseId: id })}
+          title={t("version", { number })}
+          className="w-16 rounded-lg border sm:w-28"
+        />
+      }
       title={title}
       detail={t("detail", { date: new Date(createdAt), author, count: changeCount })}
     >
@@ -130,32 +99,7 @@ export function ReleaseHistory() {
 
   return (
     <div className="grid items-start gap-5 lg:grid-cols-[1fr_2fr]">
-      <Panel
-        title={t("draft")}
-        description={t(site.releaseId && site.unpublishedChanges === 0 ? "draftSame" : "draftText")}
-      >
-        <SiteAlerts site={site} />
-        <div className="grid auto-cols-fr grid-flow-col gap-2 md:hidden">
-          <SiteButtons site={site} />
-        </div>
-        <div className="grid gap-2">
-          <ButtonLink target="_blank" href={paths.preview(site.id)}>
-            <Eye />
-            {t("previewDraft")}
-          </ButtonLink>
-          <Button onClick={() => open("previewLinks", site)}>
-            <Link2 />
-            {t("sharePreview")}
-          </Button>
-          {site.permissions.includes("publish") && (
-            <Button onClick={() => open("schedule", site)}>
-              <CalendarClock />
-              {t("schedule")}
-            </Button>
-          )}
-          {site.unpublishedChanges > 0 && <RestoreButton />}
-        </div>
-      </Panel>
+      <DraftPanel />
       {site.releaseId ? (
         <Panel title={t("versions")} description={t("versionsText")}>
           <PagedRows list={list}>

@@ -23,7 +23,7 @@ export async function StudentTeaser({ currency, userId }: { currency: string; us
         <h2 className="font-bold">{t("headline", { percent })}</h2>
         <p className="text-quiet">{t("teaser")}</p>
       </div>
-      <div className="flex items-center gap-2">
+      <div className="flex items-center justify-between gap-2 max-sm:w-full">
         <ButtonLink href={paths.studentOffer}>{t("see")}</ButtonLink>
         <DismissButton what="promotion" which={percent} />
       </div>

@@ -46,6 +46,7 @@ export function DeleteSite({ site }: { site: SiteView }) {
           </div>
           <ul className="list-disc space-y-1.5 pl-5">
             {site.state === "published" && <li className="font-medium">{t("goesOffline")}</li>}
+            {site.customDomain && <li>{t("domain")}</li>}
             <li>{t("team")}</li>
             <li>{t("kept", { days: TRASH_DAYS })}</li>
             {site.ecommerceOrdersCount > 0 && (

@@ -1,11 +1,12 @@
-import { LayoutTemplate, SearchX, UsersRound } from "lucide-react";
+import { SearchX, UsersRound } from "lucide-react";
 import { useTranslations } from "next-intl";
+import type { ReactNode } from "react";
 import { paths } from "@/config/paths";
 import type { SiteListState } from "@/hooks/sites/use-site-list";
 import { Button, ButtonLink } from "../ui/button";
 import { EmptyState } from "../ui/empty-state";
 
-export function EmptyList({ list }: { list: SiteListState }) {
+export function EmptyList({ list, templates }: { list: SiteListState; templates: ReactNode }) {
   const t = useTranslations("sites.empty");
   const { sharedSiteCount } = list.summary;
 
@@ -24,7 +25,7 @@ export function EmptyList({ list }: { list: SiteListState }) {
     );
   }
   return (
-    <EmptyState icon={<LayoutTemplate />} title={t("own.title")} text={t("own.text")}>
+    <EmptyState picture={templates} title={t("own.title")} text={t("own.text")}>
       <ButtonLink variant="primary" href={paths.templates}>
         {t("own.action")}
       </ButtonLink>

@@ -59,7 +59,7 @@ export function ListToolbar({
           label={t(forClients ? "searchWithClient" : "search")}
           value={query.query}
           onSearch={(text) => changeQuery({ query: text })}
-          className="flex-1 max-lg:order-last max-lg:basis-60"
+          className="flex-1 max-lg:order-1 max-lg:basis-48"
         />
       )}
       <Menu
@@ -79,7 +79,7 @@ export function ListToolbar({
       </Menu>
       <Segmented
         label={t("view")}
-        className={view === "cards" && !forClients ? "max-sm:hidden" : undefined}
+        className={view === "cards" && !forClients ? "max-sm:hidden" : "max-sm:order-2"}
         value={view}
         options={[
           { value: "cards", label: t("cards"), icon: <LayoutGrid /> },

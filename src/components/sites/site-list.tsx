@@ -63,9 +63,11 @@ interface SiteListProps {
   initial: InitialList;
   forClients: boolean;
   strip: ReactNode;
+  /** Shown to someone with no site yet. */
+  templates: ReactNode;
 }
 
-export function SiteList({ initial, forClients, strip }: SiteListProps) {
+export function SiteList({ initial, forClients, strip, templates }: SiteListProps) {
   const list = useSiteList(initial);
   const { sites } = list;
   const selection = useSelection(sites);
@@ -90,7 +92,7 @@ export function SiteList({ initial, forClients, strip }: SiteListProps) {
           aria-busy={list.isLoading}
           className={cn("transition-opacity", list.isLoading && list.pages !== initial.pages && "opacity-60 delay-200")}
         >
-          {sites.length === 0 && <EmptyList list={list} />}
+          {sites.length === 0 && <EmptyList list={list} templates={templates} />}
           {sites.length > 0 && view === "table" && (
             <SiteTable sites={sites} selection={selection} forClients={forClients} />
           )}

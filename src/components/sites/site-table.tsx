@@ -19,7 +19,7 @@ interface TableProps {
 function SiteRow({ site, selection, forClients }: TableProps & { site: SiteView }) {
   const t = useTranslations();
   return (
-    <tr>
+    <tr className="max-md:*:align-top">
       <Cell>
         <Checkbox
           aria-label={t("sites.select", { name: site.name })}
@@ -49,9 +49,9 @@ function SiteRow({ site, selection, forClients }: TableProps & { site: SiteView 
             </div>
           </div>
         </div>
-        <div className="mt-1.5 flex flex-wrap items-center gap-2 md:hidden">
+        <div className="mt-2 -mr-11 flex flex-wrap items-center justify-between gap-2 md:hidden">
           <StatePill site={site} />
-          <div className="flex flex-wrap gap-2">
+          <div className="flex flex-wrap gap-2 max-sm:[&_a>svg]:hidden">
             <SiteButtons site={site} size="small" />
           </div>
         </div>

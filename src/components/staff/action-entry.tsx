@@ -20,7 +20,7 @@ export function ActionEntry({
   const format = useFormatter();
   const moment = useMoment();
   function shown(name: Change["name"], value: Change["to"]) {
-    if (value === null) return t("audit.unset");
+    if (value === null || value === "") return t("audit.unset");
     if (DAY_FACTS.includes(name)) return format.dateTime(new Date(value), "day", { timeZone: "UTC" });
     return typeof value === "number" ? format.number(value) : value;
   }
@@ -30,7 +30,7 @@ export function ActionEntry({
       tone="purple"
       title={t(`actions.${action}`, { label })}
       facts={[moment(at), t("audit.by", { name: staffName }), account && linkToAccount(account)]}
-      quote={note}
+      quote={changes.some(({ to }) => to === note) ? undefined : note}
     >
       {changes.map(({ name, from, to }) => (
         <p key={name} className="mt-0.5 text-[13px]">

@@ -22,7 +22,7 @@ function CouponRow({ coupon, plans }: { coupon: StaffCoupon; plans: Plan[] }) {
   const onlyPlan = planIds?.length === 1 && plans.find(({ id }) => id === planIds[0]);
   const hasEnded = expired || maxedOut;
   const remove = (
-    <Tool size="small" label={t("delete")}>
+    <Tool size="small" className="text-danger" label={t("delete")}>
       {(onClose) => (
         <ToolDialog
           title={t("deleteTitle", { code })}
@@ -55,10 +55,10 @@ function CouponRow({ coupon, plans }: { coupon: StaffCoupon; plans: Plan[] }) {
       ]}
       actions={
         <>
-          {uses === 0 && !coupon.isForStudents && remove}
           <Tool size="small" label={t("edit")}>
             {(onClose) => <CouponDialog {...{ coupon, plans, onClose }} />}
           </Tool>
+          {uses === 0 && !coupon.isForStudents && remove}
         </>
       }
     />

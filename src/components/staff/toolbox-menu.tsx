@@ -23,6 +23,8 @@ export function ToolboxMenu() {
   const groups = panelGroupsOf(useEdition());
   const here = usePathname().slice(paths.toolbox.length);
   const { data: waiting } = useToolbox<Record<string, number>>("waiting", { refreshInterval: 5 * SECOND });
+  // Only once the counts have widened it.
+  const centreCurrent = waiting ? centre : undefined;
   return (
     <nav
       aria-label={t("label")}
@@ -38,7 +40,7 @@ export function ToolboxMenu() {
               key={name}
               href={paths.toolbox + path}
               prefetch={false}
-              {...((path ? here.startsWith(path) : !here) && { "aria-current": "page", ref: centre })}
+              {...((path ? here.startsWith(path) : !here) && { "aria-current": "page", ref: centreCurrent })}
               className="flex h-9.5 items-center gap-2.5 rounded-xl px-3 font-medium whitespace-nowrap text-quiet transition hover:bg-ink/5 hover:text-ink aria-[current]:bg-area-from/15 aria-[current]:text-ink"
             >
               <Icon size={16} />

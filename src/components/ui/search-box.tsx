@@ -33,7 +33,7 @@ export function SearchBox({ label, value, onSearch, className }: SearchBoxProps)
           search.flush();
           setTyped(null);
         }}
-        className={cn(inputClasses, "min-h-9.5 py-1 pl-9")}
+        className={cn(inputClasses, "min-h-9.5 py-1 pl-9 text-ellipsis")}
       />
     </div>
   );

@@ -82,6 +82,9 @@ export const ownerFormStyles = css`
   .pl-notice .pl-form:has(label) {
     width: min(100%, 520px);
     margin-top: 16px;
+    button {
+      justify-self: stretch;
+    }
   }
   @container (min-width: 560px) {
     .pl-form:has(> [data-type="email"]:only-of-type) {

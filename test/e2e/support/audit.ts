@@ -12,10 +12,14 @@ export const PHONE = { width: 360, height: 740 };
  */
 export function auditorOf(page: Page, ownFault?: RegExp) {
   const faults = [];
-  page.on("console", (message) => ["error", "warning"].includes(message.type()) && !ownFault?.test(message.text()) && faults.push(message.text()));
+  page.on(
+    "console",
+    (message) =>
+      ["error", "warning"].includes(message.type()) && !ownFault?.test(message.text()) && faults.push(message.text()),
+  );
   page.on(
     "request",
-    (request) => !/^(data:|blob:|http:\/\/([\w-]+\.)?localhost[:/])/.test(request.url()) && faults.push(request.url()),
+    (request) => !/^(data:|blob:|http:\/\/([\w-]+\.)*localhost[:/])/.test(request.url()) && faults.push(request.url()),
   );
 
   return async function audit(name: string, axeOptions?: object) {

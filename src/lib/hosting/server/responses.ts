@@ -30,6 +30,7 @@ export const privatePage = (html: string, status = 200) =>
 export async function plainNotice(kind: keyof Messages["live"]["notices"], status: number, form?: Notice["form"]) {
   const html = await renderNotice({
     language: currentLocale(),
+    siteName: translate("common.brand"),
     heading: translate(`live.notices.${kind}.heading`),
     text: translate(`live.notices.${kind}.text`),
     form,

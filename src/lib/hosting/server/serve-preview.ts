@@ -8,7 +8,7 @@ import type { PreviewLink, Site } from "@/lib/platform/generated/client";
 import { NO_STORE } from "@/lib/platform/http/envelope";
 import { found } from "@/lib/platform/refusal";
 import { adoptLanguage, currentLocale, translate } from "@/lib/platform/translate";
-import { loadDraft, loadReleasedDocument } from "@/lib/sites/server/drafts";
+import { loadDraft, loadRelease, loadReleasedDocument } from "@/lib/sites/server/drafts";
 import { asShown } from "@/lib/sites/server/shown-details";
 import { contentOf, type SiteContent, siteReview } from "@/lib/sites/server/site-review";
 import type { Visit } from "@/lib/sites/server/visit";
@@ -81,10 +81,10 @@ function renderTop(visit: Visit) {
   return renderSitePage(visit, { ...home, sections: visibleSections(home).slice(0, 3) }, { isStill: true });
 }
 
-/** The top of a site's draft, or how it would look in another template's design. */
-export async function serveThumbnail(site: Site, design?: TemplateId) {
-  const { document: draft } = await loadDraft(db(), site.id);
-  const document = design ? { ...draft, theme: templates[design].document.theme } : draft;
+/** The top of a site's draft or of a release, or how it would look in another template's design. */
+export async function serveThumbnail(site: Site, { design, releaseId }: { design?: TemplateId; releaseId?: string }) {
+  const { document: own } = await (releaseId ? loadRelease(db(), site.id, releaseId) : loadDraft(db(), site.id));
+  const document = design ? { ...own, theme: templates[design].document.theme } : own;
   const html = await renderTop(await visitPrivately(site, { document, addresses: addressesInDashboard(site.id) }));
   return new Response(html, { headers: { ...SCRIPTLESS, "Cache-Control": "private, max-age=604800, immutable" } });
 }

@@ -12,13 +12,17 @@ export function success(data: object | void, status = 200, beside: object = {}) 
   return NextResponse.json({ data: data ?? {}, meta: {}, ...beside }, { status, headers: NO_STORE });
 }
 
-export function failure(error: unknown, beside: object = {}) {
+/** What the caller is told. A fault of ours is also logged and reported. */
+export function explain(error: unknown) {
   const refusal = refusalFor(error);
-  if (!refusal) {
-    log.error({ err: error }, "A request failed");
-    reportCrash(error, "api");
-  }
-  const { status, errorKey, message, meta } = refusal ?? new Refusal(500, "server");
+  if (refusal) return refusal;
+  log.error({ err: error }, "A request failed");
+  reportCrash(error, "api");
+  return new Refusal(500, "server");
+}
+
+export function failure(error: unknown, beside: object = {}) {
+  const { status, errorKey, message, meta } = explain(error);
   return NextResponse.json(
     { meta: { errorKey, userMessage: { plain: message }, ...meta }, ...beside },
     { status, headers: NO_STORE },

@@ -5,6 +5,7 @@ import { inLanguage } from "../translate";
 import { languageOfBrowser } from "./browser-language";
 import { checkCsrfToken } from "./csrf";
 import { failure, success } from "./envelope";
+import { failurePage, isPageLoad } from "./failure-page";
 import { parseInput, readBytes, readFields } from "./input";
 import { countCall, type LimitName } from "./rate-limit";
 
@@ -78,7 +79,7 @@ export function route(endpoints: Partial<Record<Method, Endpoint>>, { takesFiles
       if (!answer) throw new Refusal(405, "method_not_allowed");
       return await answer({ request, body, param: (name) => [segments[name] ?? []].flat().join("/") }, fields);
     } catch (error) {
-      return failure(error);
+      return isPageLoad(request) ? failurePage(error, request) : failure(error);
     }
   }
   const handle: typeof respond = (request, context) =>

@@ -1,14 +1,14 @@
 import { presentUser } from "@/lib/accounts/server/present";
 import { db } from "@/lib/platform/database";
 import type { Member } from "@/lib/sites/server/access";
-import { loadDraft, loadReleasedDocument } from "@/lib/sites/server/drafts";
+import { loadRelease, loadDraft, loadReleasedDocument } from "@/lib/sites/server/drafts";
 import { presentSites } from "@/lib/sites/server/present";
 import { contentOf, siteReview } from "@/lib/sites/server/site-review";
 import { listChanges } from "@/website/document/changes";
 import { listWarnings } from "@/website/document/warnings";
 import { sampleTextsIn } from "@/website/templates/in-language";
 import { findBar, findObstacle, type Obstacle } from "../obstacles";
-import { gatherFacts, loadRelease, refusalFor } from "./go-live";
+import { gatherFacts, refusalFor } from "./go-live";
 
 /** The live sites that this user could unpublish to get past a quota. Above the limit, one is not enough. */
 async function listSwaps({ user, site }: Member, obstacle: Obstacle | null) {

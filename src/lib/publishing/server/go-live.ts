@@ -4,7 +4,7 @@ import { loadLimits } from "@/lib/plans/server/catalogue";
 import { now } from "@/lib/platform/clock";
 import type { Tx } from "@/lib/platform/database";
 import type { Site, User } from "@/lib/platform/generated/client";
-import { found, Refusal } from "@/lib/platform/refusal";
+import { Refusal } from "@/lib/platform/refusal";
 import { getEdition } from "@/lib/platform/settings";
 import { refuseWords } from "@/lib/review/server/sensitive-words";
 import { rewardPublishing } from "@/lib/rewards/server/earn";
@@ -17,7 +17,6 @@ import { countUsage } from "@/lib/sites/server/usage";
 import { listChanges } from "@/website/document/changes";
 import { listFeaturesBeyond } from "@/website/document/paid-features";
 import type { SiteDocument } from "@/website/document/schema";
-import { readDocument } from "@/website/document/stored";
 import { findObstacle, type Obstacle, type PublishFacts } from "../obstacles";
 import { findSensitiveWords } from "./find-words";
 import { assignPaidSlots } from "./paid-slots";
@@ -26,11 +25,6 @@ import { assignPaidSlots } from "./paid-slots";
 export interface Candidate {
   document: SiteDocument;
   releaseId?: string;
-}
-
-export async function loadRelease(tx: Tx, siteId: string, releaseId: string): Promise<Candidate> {
-  const release = found(await tx.release.findUnique({ where: { id: releaseId, siteId } }));
-  return { releaseId, document: readDocument(release.document) };
 }
 
 function whatOwnerLacks({ phone, passwordHash }: User) {

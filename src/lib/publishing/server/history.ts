@@ -3,8 +3,7 @@ import type { Site } from "@/lib/platform/generated/client";
 import { paginate } from "@/lib/platform/pagination";
 import { Refusal } from "@/lib/platform/refusal";
 import { requireSite } from "@/lib/sites/server/access";
-import { replaceDraft } from "@/lib/sites/server/drafts";
-import { loadRelease } from "./go-live";
+import { loadRelease, replaceDraft } from "@/lib/sites/server/drafts";
 
 const RELEASES_PER_PAGE = 20;
 

@@ -8,7 +8,7 @@ import { Refusal } from "@/lib/platform/refusal";
 import { randomToken } from "@/lib/platform/tokens";
 import type { Member } from "@/lib/sites/server/access";
 import { freeUrlOf } from "@/lib/sites/server/addresses";
-import { loadRelease } from "./go-live";
+import { loadRelease } from "@/lib/sites/server/drafts";
 
 const MAX_SHARED_LINKS = 20;
 

@@ -1,7 +1,8 @@
 import { transaction, type Tx } from "@/lib/platform/database";
 import { Refusal } from "@/lib/platform/refusal";
 import { type Member, requirePermission, requireSite } from "@/lib/sites/server/access";
-import { goLive, loadRelease } from "./go-live";
+import { loadRelease } from "@/lib/sites/server/drafts";
+import { goLive } from "./go-live";
 import { assignPaidSlots } from "./paid-slots";
 import { takeOffline } from "./unpublish";
 

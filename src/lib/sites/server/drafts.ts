@@ -2,7 +2,7 @@ import { FREE_TIER } from "@/lib/plans/catalogue";
 import { now } from "@/lib/platform/clock";
 import { transaction, type Tx } from "@/lib/platform/database";
 import type { Site } from "@/lib/platform/generated/client";
-import { Refusal } from "@/lib/platform/refusal";
+import { found, Refusal } from "@/lib/platform/refusal";
 import { listChanges } from "@/website/document/changes";
 import { listFeaturesBeyond } from "@/website/document/paid-features";
 import type { SiteDocument } from "@/website/document/schema";
@@ -17,6 +17,11 @@ import { forgetApprovalOfDraft } from "./site-review";
 export async function loadDraft(tx: Tx, siteId: string) {
   const draft = await tx.draft.findUniqueOrThrow({ where: { siteId } });
   return { ...draft, document: readDocument(draft.document) };
+}
+
+export async function loadRelease(tx: Tx, siteId: string, releaseId: string) {
+  const release = found(await tx.release.findUnique({ where: { id: releaseId, siteId } }));
+  return { releaseId, document: readDocument(release.document) };
 }
 
 /** What is live, or was last. Null for a site that has never been published. */

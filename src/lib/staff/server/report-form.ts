@@ -52,6 +52,7 @@ export async function serveReportForm(hostname: string, step: Sending | "blank" 
   if (!site || site.state === "new") return plainNotice("noSite", 404);
   const wordsOf = (page: "asking" | "thanks") => ({
     language: currentLocale(),
+    siteName: translate("common.brand"),
     heading: translate(`staff.reportForm.${page}.heading`),
     text: translate(`staff.reportForm.${page}.text`, { hostname }),
   });

@@ -1,5 +1,4 @@
 import { z } from "zod";
-import {} from "../../document/build";
 import { listOf, textSchema } from "../../document/values";
 import { defineSection } from "../define";
 import { styles } from "./styles";

@@ -1,13 +1,13 @@
-import { z } from "zod";
 import { serveThumbnail } from "@/lib/hosting/server/serve-preview";
 import { endpoint, route } from "@/lib/platform/http/route";
+import { releaseChoiceInput } from "@/lib/publishing/schemas";
 import { templateField } from "@/lib/sites/schemas";
 import { siteMember } from "@/lib/sites/server/access";
 
 export const { GET, POST, PUT, DELETE } = route({
   GET: endpoint({
     access: siteMember("view"),
-    input: z.object({ design: templateField.optional() }),
-    run: ({ actor, input }) => serveThumbnail(actor.site, input.design),
+    input: releaseChoiceInput.extend({ design: templateField.optional() }),
+    run: ({ actor, input }) => serveThumbnail(actor.site, input),
   }),
 });

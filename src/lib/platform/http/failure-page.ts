@@ -1,0 +1,26 @@
+import type { NextRequest } from "next/server";
+import { paths, withQuery } from "@/config/paths";
+import { appUrl } from "../settings";
+import { currentLocale, translate } from "../translate";
+import { explain, NO_STORE } from "./envelope";
+
+/** Only a browser that will show the answer as a page asks for XHTML. */
+export const isPageLoad = ({ headers, nextUrl }: NextRequest) =>
+  headers.get("accept")?.includes("application/xhtml+xml") && !nextUrl.pathname.startsWith("/r/");
+
+/** A failure for someone who followed a link or sent a form, and would otherwise be shown JSON. */
+export async function failurePage(error: unknown, { nextUrl }: NextRequest) {
+  const { status, errorKey, message } = explain(error);
+  if (status === 401) {
+    const Location = appUrl(withQuery(paths.login, { next: nextUrl.pathname + nextUrl.search }));
+    return new Response(null, { status: 303, headers: { ...NO_STORE, Location } });
+  }
+  const { renderNotice } = await import("@/website/render/notice");
+  const html = await renderNotice({
+    language: currentLocale(),
+    siteName: translate("common.brand"),
+    heading: translate(status === 404 ? "shell.notFound.title" : "shell.errorTitle"),
+    text: errorKey === "not_found" ? translate("shell.notFound.text") : message,
+  });
+  return new Response(html, { status, headers: { ...NO_STORE, "Content-Type": "text/html; charset=utf-8" } });
+}
