@@ -3,7 +3,8 @@ import type { Access, Call } from "@/lib/platform/http/route";
 import { Refusal } from "@/lib/platform/refusal";
 import { adoptLanguage } from "@/lib/platform/translate";
 import { languageOfSite } from "@/lib/sites/server/site-language";
-import { destinationOfRequest, findSiteStamp } from "./find-site";
+import { destinationOfRequest } from "./find-site";
+import { findSiteStamp } from "./site-stamp";
 
 /** These routes don't answer on the dashboard's host, however their path is spelled. */
 function readSender({ request }: Call) {

@@ -1,25 +1,13 @@
 import { db } from "@/lib/platform/database";
-import type { Site } from "@/lib/platform/generated/client";
 import { getSettings } from "@/lib/platform/settings";
 import { asShown, detailsOf } from "@/lib/sites/server/shown-details";
 import { destinationOf, permalinkIn } from "../hosts";
-
-type Stamp = Pick<Site, "id" | "state" | "publicVersion">;
 
 export const destinationOfRequest = (request: Request) =>
   destinationOf(request.headers.get("host"), new URL(getSettings().APP_URL).hostname);
 
 /** Empty for any host but a free address. */
-const permalinkOf = (hostname: string) => permalinkIn(hostname, getSettings().SITES_DOMAIN);
-
-/** The one query that every visit makes. Raw, because building it costs more than running it. */
-export async function findSiteStamp(hostname: string) {
-  const permalink = permalinkOf(hostname);
-  const [stamp] = await (permalink
-    ? db().$queryRaw<Stamp[]>`SELECT id, state, publicVersion FROM Site WHERE permalink = ${permalink}`
-    : db().$queryRaw<Stamp[]>`SELECT id, state, publicVersion FROM Site WHERE customDomain = ${hostname}`);
-  return stamp;
-}
+export const permalinkOf = (hostname: string) => permalinkIn(hostname, getSettings().SITES_DOMAIN);
 
 export async function findHostedSite(hostname: string) {
   const permalink = permalinkOf(hostname);

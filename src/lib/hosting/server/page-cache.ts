@@ -1,7 +1,7 @@
 import { LRUCache } from "lru-cache";
 import { singleton } from "@/lib/platform/singleton";
 import { sha256 } from "@/lib/platform/tokens";
-import { findSiteStamp } from "./find-site";
+import { findSiteStamp } from "./site-stamp";
 
 interface CachedPage {
   body: Uint8Array<ArrayBuffer>;

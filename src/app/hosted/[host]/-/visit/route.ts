@@ -1,7 +1,7 @@
 import { beaconInput } from "@/lib/analytics/beacon";
 import { recordView } from "@/lib/analytics/server/record-view";
 import { siteHost } from "@/lib/hosting/server/access";
-import { findSiteStamp } from "@/lib/hosting/server/find-site";
+import { findSiteStamp } from "@/lib/hosting/server/site-stamp";
 import { endpoint, route } from "@/lib/platform/http/route";
 
 export const { GET, POST, PUT, DELETE } = route({
