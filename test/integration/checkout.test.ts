@@ -1,10 +1,10 @@
 import { beforeAll, describe, expect, it } from "vitest";
+import { showCheckoutFlags } from "@/lib/billing/server/checkout-flags";
 import { db } from "@/lib/platform/database";
 import { registerProviders } from "@/lib/providers/registry";
 import { SIGNATURE_HEADER, signatureOf } from "../../dev/stand-ins/payments/provider";
 import { Client, newUser } from "../support/client";
 import { approve, cardToken, chargesOf, providers, runJobs, simulator, travelDays } from "../support/world";
-import { showCheckoutFlags } from "@/lib/billing/server/checkout-flags";
 
 const withProvider = (change) => registerProviders({ ...providers, payments: { ...providers.payments, ...change } });
 const noAnswer = () => Promise.reject(new Error("No answer"));
@@ -34,14 +34,33 @@ beforeAll(() =>
 
 it.each(["stripeToken", "recurly-token"])("takes a card provider's form, with its %s", async (name) => {
   const user = await newUser();
-  expect(await showCheckoutFlags(user.id)).toMatchObject({ "is-new-customer": "true", "weeks-free": "2", "current-plan": "free" });
-  const form = new URLSearchParams({ plan: "", membership: "pro", period: "two_year", coupon: "", expectedDue: "0", [name]: cardToken() });
+  expect(await showCheckoutFlags(user.id)).toMatchObject({
+    "is-new-customer": "true",
+    "weeks-free": "2",
+    "current-plan": "free",
+  });
+  const form = new URLSearchParams({
+    plan: "",
+    membership: "pro",
+    period: "two_year",
+    coupon: "",
+    expectedDue: "0",
+    [name]: cardToken(),
+  });
   await user.send("POST", "pay/subscription", String(form), { "content-type": "application/x-www-form-urlencoded" });
   await travelDays(4);
   expect(await showCheckoutFlags(user.id)).toMatchObject({
     ...{ "is-new-customer": "false", "has-subscription": "true", "current-plan": "pro_2y" },
     ...{ "has-free-period": "true", "days-free": "10", "billing-start-date": "2027-01-21T12:00:00.000Z" },
   });
+});
+
+it.each(["4 sites", " "])("keeps the extra sites when their number is %j", async (quantity) => {
+  const user = await newUser();
+  await user.startTrial("pro_yearly");
+  for (const total of ["3", quantity])
+    await user.call("PUT", "pay/add_ons/additional_page", { addOn: { quantity: total } });
+  expect((await user.billing()).subscription).toMatchObject({ extraSites: 3, extraSitesAtRenewal: 3 });
 });
 
 describe("one purchase, one charge", () => {

@@ -140,6 +140,27 @@ it("has a scriptless thumbnail whose address changes with the draft", async () =
   expect(headers.get("cache-control")).toMatch(/private.*immutable/);
 });
 
+it("gives an editor the page meta, with the owner's membership", async () => {
+  const owner = await newUser({ grantedTierId: "pro" });
+  const site = await owner.createSite();
+  const editor = await owner.addCollaborator(site, "editor");
+  const { draft, pageMeta } = await editor.call("GET", `sites/${site.id}/draft`);
+  expect(pageMeta).toMatchObject({
+    lock_id: draft.lockId,
+    user: { id: editor.id, membership: "pro" },
+    category: { name: "food" },
+    social_media_config: { url: site.publicUrl },
+  });
+});
+
+it("gives each of many visits at once its own site", async () => {
+  const user = await newUser();
+  const sites = [await user.liveSite("First At Once"), await user.liveSite("Second At Once")];
+  const visitEach = () =>
+    Promise.all([...sites, ...sites].map(async ({ publicUrl, name }) => (await visit(publicUrl)).text.includes(name)));
+  expect([await visitEach(), await visitEach()].flat()).toEqual(Array(8).fill(true));
+});
+
 it("has a thumbnail of each of its own releases", async () => {
   const user = await newUser();
   const [site, other] = [await user.liveSite(), await user.liveSite()];

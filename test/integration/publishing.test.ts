@@ -138,6 +138,7 @@ describe("refusals", () => {
       userMessage: { plain: expect.stringContaining("Phishing") },
     });
     expect((await user.reload(site)).uiState).toBe("blocked");
+    expect(await user.refusal("POST", `sites/${site.id}/clone`)).toBe("clone_blocked");
   });
 
   it("are given site by site in a batch", async () => {

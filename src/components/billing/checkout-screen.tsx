@@ -62,7 +62,7 @@ export async function CheckoutScreen({ mode, query }: { mode: Mode; query: Recor
         subtitle={hasTrial ? t("trialSubtitle", { days: TRIAL_DAYS }) : usualSubtitle}
         action={
           <ButtonLink
-            href={withQuery(paths.pricing, { site: site?.id, release: query.release })}
+            href={withQuery(paths.pricing, { site: site?.id, release: query.release, next: query.next })}
             className="max-sm:hidden"
           >
             {t("compare")}

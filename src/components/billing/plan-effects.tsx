@@ -55,7 +55,9 @@ export function PlanEffects({ tier, extraSites }: { tier?: string; extraSites?: 
           })}
         </RowList>
       )}
-      <p className="text-quiet">{t(sites.length > 0 ? "others" : "noneAffected", { count: unaffectedCount })}</p>
+      {(tier || unaffectedCount > 0 || sites.length === 0) && (
+        <p className="text-quiet">{t(sites.length > 0 ? "others" : "noneAffected", { count: unaffectedCount })}</p>
+      )}
     </div>
   );
 }

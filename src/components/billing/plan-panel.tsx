@@ -32,7 +32,7 @@ export function PlanPanel({
   const router = useRouter();
   const money = useMoney(billing.currency);
   const [dialog, setDialog] = useState<"cancel" | "renewEarly" | null>(null);
-  const { nextCharge, coupon, freeFrom } = subscription;
+  const { nextCharge, coupon, freeFrom, fixedCredit } = subscription;
   const situation = situationOf(subscription);
   const values = { date: new Date(subscription.periodEnd), amount: money(nextCharge?.amount ?? 0) };
   const mayRenewEarly = situation === "prepaid" && billing.offer?.channels.some(({ kind }) => kind === "qr");
@@ -69,6 +69,9 @@ export function PlanPanel({
         />
       )}
       {coupon && nextCharge && <p className="-mt-2 text-good">{t("billing.plan.coupon", { ...coupon })}</p>}
+      {fixedCredit > 0 && (
+        <p className="-mt-2 text-good">{t("billing.plan.fixedCredit", { amount: money(fixedCredit) })}</p>
+      )}
       {freeFrom && (
         <p className="-mt-2 text-good">{t("billing.plan.freeTime", { ...values, from: new Date(freeFrom) })}</p>
       )}

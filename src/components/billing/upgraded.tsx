@@ -17,10 +17,12 @@ interface UpgradedProps {
   subscription: SubscriptionView;
   /** The site whose publish led here. */
   site?: SiteView;
+  /** The screen whose limit led here. */
+  next?: string;
   editorPath?: string;
 }
 
-export function Upgraded({ status, subscription, site, editorPath }: UpgradedProps) {
+export function Upgraded({ status, subscription, site, next, editorPath }: UpgradedProps) {
   const t = useTranslations();
   const money = useMoney(subscription.terms.currency);
   const wording = status === "Extended" || status === "Paid" ? status : "Upgraded";
@@ -64,9 +66,14 @@ export function Upgraded({ status, subscription, site, editorPath }: UpgradedPro
           </div>
         </div>
       )}
+      {next && (
+        <ButtonLink variant="primary" size="large" href={next}>
+          {t("checkout.upgraded.goOn")}
+        </ButtonLink>
+      )}
       <div className="mt-2 flex flex-wrap justify-center gap-2">
         {editorPath && <ButtonLink href={editorPath}>{t("checkout.upgraded.editor")}</ButtonLink>}
-        <ButtonLink variant={site ? "secondary" : "primary"} href={paths.sites}>
+        <ButtonLink variant={site || next ? "secondary" : "primary"} href={paths.sites}>
           {t("checkout.upgraded.dashboard")}
         </ButtonLink>
         <ButtonLink href={paths.billing}>{t("common.openBilling")}</ButtonLink>

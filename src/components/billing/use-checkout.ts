@@ -38,6 +38,7 @@ export function useCheckout({ billing, initialPlan, current, siteToPublish }: Ch
       plan: plan.id,
       z: quote.dueNow / 100,
       site: siteToPublish?.id,
+      next: parameters.get("next"),
     });
     // A full load, since the top bar shows the plan too.
     location.replace(invoice ? paths.invoice(invoice.uuid) : upgraded);

@@ -4,6 +4,8 @@ import { useEffect } from "react";
 import { useStore } from "zustand";
 import { paths } from "@/config/paths";
 import type { Autosaver } from "@/hooks/editor/autosaver";
+import { useErrorMessage } from "@/hooks/use-action";
+import { isWorthRetrying } from "@/hooks/use-resource";
 import { Button, buttonClasses } from "../ui/button";
 import { cn } from "../ui/cn";
 import { Notice } from "../ui/notice";
@@ -17,7 +19,7 @@ export function SaveStatus({ saver }: { saver: Autosaver }) {
 
   // A refusal sends the user away on purpose, and the local copy has their edits.
   useEffect(() => {
-    if (status === "saved" || (status === "refused" && error?.status !== 400)) return;
+    if (status === "saved" || (error && error.status !== 400 && !isWorthRetrying(error))) return;
     const warn = (event: BeforeUnloadEvent) => event.preventDefault();
     window.addEventListener("beforeunload", warn);
     return () => window.removeEventListener("beforeunload", warn);
@@ -37,6 +39,7 @@ export function SaveStatus({ saver }: { saver: Autosaver }) {
 export function SaveTrouble({ saver }: { saver: Autosaver }) {
   const t = useTranslations("editor.trouble");
   const { status, error } = useStore(saver.state);
+  const messageOf = useErrorMessage();
   if (!error) return null;
   if (status === "offline")
     return (
@@ -60,7 +63,7 @@ export function SaveTrouble({ saver }: { saver: Autosaver }) {
   );
   return (
     <Notice tone="red" className="rounded-none" action={action}>
-      {t("refused", { reason: error.message })}
+      {t("refused", { reason: messageOf(error) })}
     </Notice>
   );
 }

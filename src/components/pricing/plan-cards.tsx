@@ -27,7 +27,7 @@ export interface Shopper {
 
 const LONGEST_SHOWN = 36;
 /** Checkout gets these as they came: the publish that led here, and where the visitor came from. */
-const CARRIED = ["site", "release", "coupon", "source", "ref"];
+const CARRIED = ["site", "release", "next", "coupon", "source", "ref"];
 
 function ChooseButton({
   plan,

@@ -71,7 +71,7 @@ function ReleaseRow({ release }: { release: Release }) {
         <PageFrame
           src={withQuery(paths.thumbnail(site.id), { releaseId: id })}
           title={t("version", { number })}
-          className="w-16 rounded-lg border sm:w-28"
+          className="w-16 rounded-lg border sm:w-22"
         />
       }
       title={title}
@@ -98,7 +98,7 @@ export function ReleaseHistory() {
   );
 
   return (
-    <div className="grid items-start gap-5 lg:grid-cols-[1fr_2fr]">
+    <div className="grid items-start gap-5 lg:grid-cols-[23.5rem_1fr]">
       <DraftPanel />
       {site.releaseId ? (
         <Panel title={t("versions")} description={t("versionsText")}>

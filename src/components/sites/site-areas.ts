@@ -13,8 +13,7 @@ import {
 import { paths } from "@/config/paths";
 import type { SiteView } from "@/lib/sites/server/present";
 
-const MAX_SHORTCUTS = 3;
-const ALWAYS_USEFUL = ["blog", "store", "analytics"];
+const SHORTCUTS = ["blog", "store", "responses", "analytics"];
 
 /** `counts` names the site's field that says how much an area holds. `gradient` colours the masthead there. */
 const AREAS = [
@@ -88,11 +87,8 @@ export const areasOf = (site: SiteView) =>
       count: "counts" in area ? site[area.counts] : 0,
     }));
 
-/** The few that the site's card has room for. Those that hold something come first. */
-export function shortcutsOf(site: SiteView) {
-  const weightOf = ({ name, count }: { name: string; count: number }) =>
-    count > 0 || (name === "store" && site.ecommerceProductsCount > 0) ? 2 : Number(ALWAYS_USEFUL.includes(name));
-  return areasOf(site)
-    .sort((a, b) => weightOf(b) - weightOf(a))
-    .slice(0, MAX_SHORTCUTS);
-}
+/** The same four on every card. A role that lacks some of them gets its other areas in their place. */
+export const shortcutsOf = (site: SiteView) =>
+  areasOf(site)
+    .sort((a, b) => Number(SHORTCUTS.includes(b.name)) - Number(SHORTCUTS.includes(a.name)))
+    .slice(0, SHORTCUTS.length);

@@ -71,7 +71,7 @@ export function SiteCard({ site, selection }: { site: SiteView; selection: Selec
         {/* Buttons with long words take a whole line, and the shortcuts the next. */}
         <div className="@container mt-2 flex min-h-13 flex-wrap items-center gap-x-2 gap-y-3 border-t pt-3 *:not-last:grow">
           <SiteButtons site={site} />
-          <div className="flex grow-999 items-center justify-end gap-1.5">
+          <div className="flex grow-999 items-center justify-end gap-1 @max-[350px]:basis-full @max-[350px]:gap-2">
             <SiteShortcuts site={site} />
             <SiteMenu site={site} />
           </div>

@@ -1,19 +1,18 @@
 import { useFormatter, useTranslations } from "next-intl";
 import type { SiteView } from "@/lib/sites/server/present";
-import { cn } from "../ui/cn";
 import { IconLink } from "../ui/icon-button";
 import { shortcutsOf } from "./site-areas";
 
 export function SiteShortcuts({ site }: { site: SiteView }) {
   const t = useTranslations("sites.actions");
   const format = useFormatter();
-  return shortcutsOf(site).map(({ name, href, tone, count, icon: Icon }, index) => (
+  return shortcutsOf(site).map(({ name, href, tone, count, icon: Icon }) => (
     <IconLink
       key={name}
       href={href}
       tone={tone}
       label={count > 0 ? t("counted", { label: t(name), count }) : t(name)}
-      className={cn("relative", index > 1 && "@max-[335px]:hidden")}
+      className="relative size-7.5 @max-[350px]:h-9 @max-[350px]:grow"
     >
       <Icon />
       {count > 0 && (

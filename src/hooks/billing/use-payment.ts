@@ -7,8 +7,9 @@ import type { BillingView } from "@/lib/billing/server/overview";
 import { TRANSFER } from "@/lib/billing/terms";
 import type { OrderView } from "@/lib/payments/server/orders";
 import type { CardField } from "@/lib/providers/payments";
-import { api, localFailure } from "../api";
+import { api, type ApiError, localFailure } from "../api";
 import { useResource } from "../use-resource";
+import { reportPaymentError } from "./report-error";
 
 export interface Way {
   kind: "saved" | "card" | "paypal" | "qr" | "transfer";
@@ -88,7 +89,10 @@ export function usePayment(billing: BillingView, kinds?: Way["kind"][]) {
     const fields = isFree ? totals : { ...totals, channel: way.channel, ...(await collectToken()) };
     const [method, path, body] =
       call && (isFree || way.kind !== "qr" || !asQrOrder) ? call : (["POST", "pay/orders", asQrOrder] as const);
-    const result = await api<CheckoutResult>(method, path, { ...body, ...fields });
+    const result = await api<CheckoutResult>(method, path, { ...body, ...fields }).catch((error: ApiError) => {
+      reportPaymentError("order", `${error.status} ${error.meta.errorKey ?? ""}`);
+      throw error.status === 0 || error.status === 500 ? localFailure(t("providerUnreachable")) : error;
+    });
 
     setLeftOpen(null);
     let { order } = result;
@@ -99,7 +103,10 @@ export function usePayment(billing: BillingView, kinds?: Way["kind"][]) {
       setLeftOpen({ order: result.order!, onEnd: () => onPaidLater() });
       return null;
     }
-    if (order && order.status !== "completed") throw localFailure(order.message);
+    if (order && order.status !== "completed") {
+      reportPaymentError(order.status, order.message);
+      throw localFailure(order.message);
+    }
     return result;
   }
 

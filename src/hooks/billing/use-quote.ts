@@ -1,20 +1,20 @@
 import useSWR from "swr";
 import type { Quote } from "@/lib/billing/model";
 import { api, type ApiError } from "../api";
+import { useErrorMessage } from "../use-action";
 import { isWorthRetrying } from "../use-resource";
 
 type QuoteRequest = { plan: string; coupon?: string | null; channel?: string } | { extraSites: number };
 
-/** A coupon that is refused doesn't take the quote with it. */
-async function fetchQuote(request: QuoteRequest): Promise<{ quote: Quote; couponError?: string }> {
+/** A coupon that is refused, or can't be checked, doesn't take the quote with it. */
+async function fetchQuote(request: QuoteRequest): Promise<{ quote: Quote; couponError?: unknown }> {
   try {
     return await api("POST", "pay/quotes", request);
   } catch (error) {
-    const { status, message, meta } = error as ApiError;
-    if (!meta.fieldErrors?.coupon && status !== 429) throw error;
+    if (!("coupon" in request && request.coupon)) throw error;
     return {
       ...(await api<{ quote: Quote }>("POST", "pay/quotes", { ...request, coupon: undefined })),
-      couponError: message,
+      couponError: error,
     };
   }
 }
@@ -31,8 +31,11 @@ export function useQuote(request: QuoteRequest | null) {
       shouldRetryOnError: isWorthRetrying,
     },
   );
+  const messageOf = useErrorMessage();
+  const shown = request && !error ? data : undefined;
   return {
-    ...(request && !error ? data : undefined),
+    quote: shown?.quote,
+    couponError: shown?.couponError ? messageOf(shown.couponError) : undefined,
     error,
     isCurrent: !isValidating && !error,
     reload: () => mutate(),

@@ -11,7 +11,7 @@ interface SaveState {
   error: ApiError | null;
 }
 
-/** Sends the latest value, one save at a time, and keeps trying while the fault is the network's. */
+/** Sends the latest value, one save at a time, and keeps trying while the fault is the network's or the server's. */
 export function createAutosaver<Value>(send: (value: Value) => Promise<void>) {
   const state = createStore<SaveState>(() => ({ status: "saved", error: null }));
   let waiting: { value: Value } | null = null;
@@ -34,7 +34,7 @@ export function createAutosaver<Value>(send: (value: Value) => Promise<void>) {
       state.setState({ status: "saved", error: null });
     } catch (failure) {
       const error = failure as ApiError;
-      state.setState({ status: isWorthRetrying(error) ? "offline" : "refused", error });
+      state.setState({ status: error.status === 0 ? "offline" : "refused", error });
       if (isWorthRetrying(error)) flushIn(PAUSE_BEFORE_RETRY);
       throw error;
     }

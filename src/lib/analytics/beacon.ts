@@ -12,7 +12,10 @@ const RECOGNISE = oneLine(`
     if(d.cookie.includes(i))w.visitorId=i,w.isReturnVisit=!!k,v=!k||m-k[2]>30
   }`);
 
-/** A visit is no bounce once its first page has been in view for 30 seconds, or a link or a button on it is used. */
+/**
+ * A visit is no bounce once its first page has been in view for 30 seconds, or a link or a button on it is used.
+ * A page pings every 10 seconds for its first minute in view, and tells the rest of its time on leaving.
+ */
 export const beaconScript = (setsCookie: boolean) =>
   oneLine(`{
     let d=document,n=navigator,l=location,t=0,u=0,
@@ -21,9 +24,9 @@ export const beaconScript = (setsCookie: boolean) =>
       v=!d.referrer.startsWith(l.origin+"/")&&performance.getEntriesByType("navigation")[0]?.type=="navigate";
     ${setsCookie ? RECOGNISE : ""}
     s("view",{startsVisit:v,isFramed:top!=self});
-    let e=()=>{v&&s("engaged");v=!1};
-    setInterval(()=>d.hidden||(t+=10)<30||e(),1e4);
-    d.addEventListener("visibilitychange",()=>{t>u&&s("stay",{seconds:t-u});u=t});
+    let e=()=>{v&&s("engaged");v=!1},p=()=>{t>u&&s("stay",{seconds:t-u});u=t};
+    setInterval(()=>{if(!d.hidden)t+=10,t<30||e(),t>60||p()},1e4);
+    d.addEventListener("visibilitychange",p);
     d.addEventListener("click",c=>{
       let a=c.target.closest("a,button");
       if(a)e(),a.closest(".pl-share")&&s("share"),a.closest(".pl-badge")&&s("badgeClick"),a.href?.includes("/-/files/")&&s("download")

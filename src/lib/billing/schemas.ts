@@ -13,6 +13,15 @@ const quantityField = z
   .transform((typed) => Number(typed) || 0)
   .pipe(z.int().min(0));
 
+/** What is not a number wishes for no more sites. As a total of 0 it would drop those already bought. */
+const totalField = z.union([
+  z
+    .string()
+    .refine((typed) => !typed.trim() || Number.isNaN(Number(typed)))
+    .transform(() => null),
+  quantityField,
+]);
+
 export const paymentInput = z.object({
   channel: idField.optional(),
   paymentToken: tokenField.optional(),
@@ -40,7 +49,7 @@ export const quoteInput = z.union([
 const addOnCodeField = z.literal("additional_page").optional();
 
 export const addOnInput = paymentInput.partial().extend({
-  addOn: z.object({ addOnCode: addOnCodeField, quantity: quantityField }),
+  addOn: z.object({ addOnCode: addOnCodeField, quantity: totalField }),
 });
 
 export const methodInput = paymentInput
@@ -70,7 +79,7 @@ const planDetails = ownSubscription
 export const qrOrderInput = z.discriminatedUnion("type", [
   qrOrder("subscription", planDetails),
   qrOrder("upgrade", planDetails),
-  qrOrder("add_on", ownSubscription.extend({ code: addOnCodeField, count: quantityField })),
+  qrOrder("add_on", ownSubscription.extend({ code: addOnCodeField, count: totalField })),
   qrOrder("invoice", ownSubscription.extend({ invoice: idField })),
   qrOrder("advance_renew", ownSubscription.nullish()),
 ]);

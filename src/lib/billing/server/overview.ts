@@ -3,6 +3,7 @@ import { db } from "@/lib/platform/database";
 import { getSettings } from "@/lib/platform/settings";
 import { getProviders } from "@/lib/providers/registry";
 import { graceEndOf, nextTryOf } from "../life-cycle";
+import { amountOf } from "../lines";
 import type { Subscription } from "../model";
 import { paidUntil } from "../periods";
 import { type Account, loadAccount } from "./account";
@@ -13,6 +14,7 @@ function presentSubscription(account: Account, subscription: Subscription) {
   const { plan, status, isPrepaid, cancelsAtPeriodEnd, extraSites, extraSitesAtRenewal, coupon } = subscription;
   const periodEnd = subscription.periodEnd.toISOString();
   const freeFrom = paidUntil(subscription);
+  const renewal = status === "ended" || cancelsAtPeriodEnd ? null : quoteRenewal(account);
   return {
     /** An account has one subscription, under its own id. */
     id: account.user.id,
@@ -28,8 +30,9 @@ function presentSubscription(account: Account, subscription: Subscription) {
     periodEnd,
     freeFrom: status === "active" && freeFrom < subscription.periodEnd ? freeFrom.toISOString() : null,
     graceEnd: status === "past_due" ? graceEndOf(subscription, account.leftBillUnpaid).toISOString() : null,
-    nextCharge:
-      status === "ended" || cancelsAtPeriodEnd ? null : { at: periodEnd, amount: quoteRenewal(account).total },
+    nextCharge: renewal && { at: periodEnd, amount: renewal.total },
+    /** What comes off that charge for a domain paid for in the trial. */
+    fixedCredit: Math.abs(amountOf(renewal?.lines ?? [], "fixedCredit")),
   };
 }
 

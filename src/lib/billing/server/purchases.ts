@@ -21,9 +21,10 @@ export const changePlan = (userId: string, request: PlanRequest) =>
     return buyQuote(tx, account, await quotePlan(tx, account, request), request);
   });
 
-/** `quantity` is the total wanted, so asking twice buys once. */
-export const setExtraSites = (userId: string, quantity: number, payment: Payment) =>
+/** It takes the total wanted, so asking twice buys once. Null changes nothing. */
+export const setExtraSites = (userId: string, total: number | null, payment: Payment) =>
   checkOut(userId, async (tx, account) => {
+    const quantity = total ?? requireRunning(account).extraSitesAtRenewal;
     const quote = quoteExtraSites(account, quantity);
     if (quantity !== account.subscription?.extraSitesAtRenewal) return buyQuote(tx, account, quote, payment);
   });

@@ -1,5 +1,4 @@
 import { readFile } from "node:fs/promises";
-import sharp from "sharp";
 import { packageFile } from "@/lib/platform/package-file";
 import { found } from "@/lib/platform/refusal";
 import { type ArtworkId, artworkPath, artworkIds } from "@/website/document/artwork";
@@ -15,6 +14,8 @@ const shareImages = new Map<ArtworkId, Promise<Buffer>>();
 /** Artwork as a PNG, for link previews. Each is drawn once. */
 export async function serveShareImage(fileName: string) {
   const id = found(artworkIds.find((known) => `${known}.png` === fileName));
+  // Only now, so that serving a font doesn't load it.
+  const { default: sharp } = await import("sharp");
   const draw = async () =>
     sharp(await readArtwork(id))
       .resize(1200, 630, { fit: "contain", background: "#fff" })

@@ -36,6 +36,7 @@ const HOURLY_LIMITS = {
   formBeforeSpam: { address: 100, account: 40 },
   testMail: { address: 300, account: 30 },
   newsletter: { address: 300, account: 20 },
+  ping: { address: 30_000, account: 30_000 },
   visit: { address: 10_000, account: 10_000 },
 };
 

@@ -1,8 +1,9 @@
 import { MAX_NAME_LENGTH } from "@/config/limits";
-import { transaction } from "@/lib/platform/database";
+import { transaction, type Tx } from "@/lib/platform/database";
 import { defineEvent } from "@/lib/platform/events";
 import { defineJob } from "@/lib/platform/jobs/queue";
 import { completeTask, startTask } from "@/lib/platform/jobs/tasks";
+import { Refusal } from "@/lib/platform/refusal";
 import { translate } from "@/lib/platform/translate";
 import { type Member, requireSite } from "./access";
 import { addSite } from "./create-site";
@@ -21,8 +22,17 @@ export const siteCloned = defineEvent<{ fromId: string; toId: string; isFull: bo
 
 export const cloneJob = defineJob<CloneOrder>("sites", "cloneSite");
 
+/** A copy would be a way round the block. */
+async function requireUnblockedSite(tx: Tx, siteId: string) {
+  const site = await requireSite(tx, siteId);
+  const owner = await tx.user.findUniqueOrThrow({ where: { id: site.ownerId } });
+  if ((site.blockedReason ?? owner.blockedReason) !== null) throw new Refusal(403, "clone_blocked");
+  return site;
+}
+
 export function startClone({ user, site }: Member, wishes: Pick<CloneOrder, "name" | "isFull">) {
   return transaction(async (tx) => {
+    await requireUnblockedSite(tx, site.id);
     await requireRoomForSite(tx, user.id);
     const task = await startTask(tx, user.id, "clone");
     await cloneJob.schedule(tx, { taskId: task.id, siteId: site.id, ...wishes });
@@ -33,7 +43,10 @@ export function startClone({ user, site }: Member, wishes: Pick<CloneOrder, "nam
 /** The copy belongs to whoever asked for it, and has none of the original's team, history or visits. */
 export function cloneSite({ taskId, siteId, name, isFull }: CloneOrder) {
   return completeTask(taskId, async (tx, ownerId) => {
-    const { templateId, description, hideFromSearchEngine, timeZone, ...original } = await requireSite(tx, siteId);
+    const { templateId, description, hideFromSearchEngine, timeZone, ...original } = await requireUnblockedSite(
+      tx,
+      siteId,
+    );
     const { document } = await loadDraft(tx, siteId);
     const copyName =
       name ?? translate("sites.copyName", { name: original.name }).slice(0, MAX_NAME_LENGTH).toWellFormed();

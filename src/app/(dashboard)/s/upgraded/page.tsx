@@ -1,7 +1,7 @@
 import { redirect } from "next/navigation";
 import { Upgraded } from "@/components/billing/upgraded";
 import { type PageProps, queryOf, titled } from "@/components/shell/page";
-import { paths } from "@/config/paths";
+import { localPath, paths } from "@/config/paths";
 import { requireUser } from "@/lib/accounts/server/current-user";
 import { currentBilling } from "@/lib/billing/server/current-billing";
 import { DEFAULT_LIST_QUERY } from "@/lib/sites/list-query";
@@ -20,6 +20,12 @@ export default async function UpgradedPage(props: PageProps) {
     sites: [lastEdited],
   } = await listSites(await requireUser(), { ...DEFAULT_LIST_QUERY, page: 1, per: 1 });
   return (
-    <Upgraded status={query.status} subscription={running} site={site} editorPath={(site ?? lastEdited)?.editPath} />
+    <Upgraded
+      status={query.status}
+      subscription={running}
+      site={site}
+      next={query.next && localPath(query.next)}
+      editorPath={(site ?? lastEdited)?.editPath}
+    />
   );
 }

@@ -8,7 +8,7 @@ export const { GET, POST, PUT, DELETE } = route({
   POST: endpoint({
     access: siteHost,
     input: beaconInput,
-    limit: () => ["visit"],
+    limit: ({ input }) => [input.kind === "stay" ? "ping" : "visit"],
     async run({ request, actor: hostname, input }) {
       const site = await findSiteStamp(hostname);
       if (site?.state === "published") recordView(site.id, input, request.headers);
