@@ -11,9 +11,9 @@ const offer = provider.describe(currency);
 const channelsOf = (kind) => offer.channels.filter((channel) => channel.kind === kind).map(({ id }) => id);
 const newId = () => randomUUID().replaceAll("-", "");
 
-async function prepare(channel, amount = 1200, seller?) {
+async function prepare(channel, amount = 1200, seller?, id = newId()) {
   const { reference } = await provider.prepare({
-    id: newId(),
+    id,
     channel,
     amount,
     currency,
@@ -33,6 +33,11 @@ it("has every method, and describes itself in plain values", () => {
   expect(offer.channels.length).toBeGreaterThan(0);
   for (const { id, kind, minimum } of offer.channels)
     expect([kind === "qr" || id === kind, Number.isInteger(minimum)]).toEqual([true, true]);
+});
+
+it("gives an attempt the same reference each time", async () => {
+  const terms = [offer.channels[0].id, 1200, undefined, newId()];
+  expect(await prepare(...terms)).toBe(await prepare(...terms));
 });
 
 it("names the subject of its own callback, and of no other", async () => {

@@ -90,7 +90,7 @@ describe("extra sites", () => {
     const buy = (quantity) => user.call("PUT", ADD_ON, { addOn: { addOnCode: "additional_page", quantity } });
     await buy(1);
     await buy("1");
-    await buy("none");
+    await buy(0);
     expect([
       (await user.call("GET", ADD_ON)).addOn.quantity,
       (await user.summary()).totalPublishablePremiumPageQuota,

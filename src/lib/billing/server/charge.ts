@@ -30,12 +30,19 @@ export interface Charge {
   source: PaymentSource;
 }
 
+/** The way that a job charges, with the payer away, for `what` is due at `dueAt`. */
+export const bySavedMethod = ({ channel, token }: NonNullable<Account["method"]>, what: string, dueAt: Date) => ({
+  channel,
+  source: { savedToken: token, payerIsPresent: false },
+  occasion: `${what} ${dueAt.toISOString()}`,
+});
+
 /** The half of a charge that belongs in a transaction. `runCharge` is the half that must not be in one. */
 export async function openCharge(
   tx: Tx,
   { user, priceList }: Account,
   amount: number,
-  way: { channel: string; source: PaymentSource },
+  way: { channel: string; source: PaymentSource; occasion?: string },
   purchase: Purchase | OtherPurchase,
 ): Promise<Charge> {
   const terms = {
@@ -47,7 +54,7 @@ export async function openCharge(
     amount,
     currency: priceList.currency,
   };
-  return { attempt: await openAttempt(tx, subjectOf(user.id), terms, purchase), source: way.source };
+  return { attempt: await openAttempt(tx, subjectOf(user.id), terms, purchase, way.occasion), source: way.source };
 }
 
 export const runCharge = ({ attempt, source }: Charge) => runAttempt(attempt, source, appUrl(paths.billing));

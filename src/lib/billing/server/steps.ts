@@ -6,7 +6,7 @@ import { graceEndOf, type Step } from "../life-cycle";
 import { runningSubscription, type Subscription } from "../model";
 import { makeQuote } from "../quote";
 import type { Account } from "./account";
-import { type Charge, openCharge } from "./charge";
+import { bySavedMethod, type Charge, openCharge } from "./charge";
 import { commitChange, deliverInvoice } from "./deliver";
 import { findRenewalBill, issueInvoice, quoteOf } from "./invoices";
 import { mailSubscriber } from "./mail";
@@ -78,11 +78,11 @@ export const stepActions: Record<Step, Action> = {
     if (now() < subscription.periodEnd) await remind(tx, account, subscription, bill);
   },
 
-  async charge(tx, account, _subscription, bill) {
+  async charge(tx, account, subscription, bill) {
     const { method, offer } = account;
     if (bill!.total === 0) return deliverInvoice(tx, account, bill!);
     if (!method || !offer) return recordFailedCharge(tx, account, () => translate("errors.payment_method_needed"));
-    const way = { channel: method.channel, source: { savedToken: method.token, payerIsPresent: false } };
+    const way = bySavedMethod(method, subscription.plan.id, subscription.periodEnd);
     return openCharge(tx, account, bill!.total, way, { invoiceId: bill!.id, isAutomatic: true });
   },
 };

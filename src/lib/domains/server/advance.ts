@@ -1,7 +1,7 @@
 import { paths } from "@/config/paths";
 import { loadAccount, subjectOf } from "@/lib/billing/server/account";
 import { catchUp, takeDueSteps } from "@/lib/billing/server/advance";
-import { type Charge, openCharge } from "@/lib/billing/server/charge";
+import { bySavedMethod, type Charge, openCharge } from "@/lib/billing/server/charge";
 import { findOpenAttempt } from "@/lib/payments/server/attempts";
 import { now } from "@/lib/platform/clock";
 import { db, transaction, type Tx } from "@/lib/platform/database";
@@ -58,7 +58,7 @@ const stepActions: Record<Step, (tx: Tx, domain: Held) => Promise<Charge | void>
     const { account, order, quote, method } = await priceRenewal(tx, domain);
     if (quote.dueNow === 0) return placeOrder(tx, account, order, quote);
     if (!method) return mailFailedCharge(tx, domain, () => translate("errors.payment_method_needed"));
-    const way = { channel: method.channel, source: { savedToken: method.token, payerIsPresent: false } };
+    const way = bySavedMethod(method, domain.id, domain.expiresAt);
     return openCharge(tx, account, quote.dueNow, way, purchaseOf(order, quote));
   },
 };

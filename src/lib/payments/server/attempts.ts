@@ -4,6 +4,7 @@ import { now } from "@/lib/platform/clock";
 import { db, type Tx } from "@/lib/platform/database";
 import type { PaymentAttempt } from "@/lib/platform/generated/client";
 import { Refusal } from "@/lib/platform/refusal";
+import { sha256 } from "@/lib/platform/tokens";
 import { PROVIDER_TIMEOUT } from "@/lib/providers/await-answer";
 import type { PaymentSource } from "@/lib/providers/payments";
 import { reconcileJob } from "./jobs";
@@ -21,9 +22,18 @@ export async function requireNoOpenAttempt(tx: Tx, subject: string) {
   if (await findOpenAttempt(tx, subject)) throw new Refusal(409, "payment_in_progress");
 }
 
+/**
+ * The tries at one occasion get the same ids in any copy of the database. After a backup is restored, the provider
+ * so recognises a renewal that it has already taken.
+ */
+async function nextIdFor(tx: Tx, occasion: string, tries = 0): Promise<string> {
+  const id = sha256(`${occasion} ${tries}`).slice(0, 32);
+  return (await tx.paymentAttempt.count({ where: { id } })) ? nextIdFor(tx, occasion, tries + 1) : id;
+}
+
 /** Stored, with the job that will look it up, before the provider hears of it. */
-export async function openAttempt(tx: Tx, subject: string, terms: Terms, payload: object) {
-  const id = uuid().replaceAll("-", "");
+export async function openAttempt(tx: Tx, subject: string, terms: Terms, payload: object, occasion?: string) {
+  const id = occasion ? await nextIdFor(tx, `${subject} ${occasion} ${terms.amount}`) : uuid().replaceAll("-", "");
   await reconcileJob.schedule(tx, { attemptId: id }, { at: new Date(0), delay: 2 * SECOND });
   return tx.paymentAttempt.create({
     data: {
