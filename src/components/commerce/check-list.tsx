@@ -1,6 +1,6 @@
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import { searchable } from "@/lib/sites/names";
+import { bestMatches, type NamedEntry } from "@/lib/commerce/best-matches";
 import { CheckboxField } from "../ui/checkbox";
 import { SearchBox } from "../ui/search-box";
 import { toggled } from "./toggled";
@@ -10,17 +10,16 @@ const MAX_SHOWN = 40;
 interface CheckListProps {
   label: string;
   searchLabel: string;
-  entries: { id: string; name: string }[];
+  entries: NamedEntry[];
   chosen: string[];
   onChange: (ids: string[]) => void;
 }
 
-/** Chooses some of a long list. What was chosen before the last search comes first. */
+/** Chooses some of a long list. With nothing searched for, what was chosen earlier comes first. */
 export function CheckList({ label, searchLabel, entries, chosen, onChange }: CheckListProps) {
   const t = useTranslations("store.checkList");
   const [{ query, first }, setSearch] = useState({ query: "", first: new Set(chosen) });
-  const wanted = searchable(query.trim());
-  const matches = entries.filter(({ name }) => !wanted || searchable(name).includes(wanted));
+  const matches = bestMatches(entries, query);
   const shown = [
     ...matches.filter(({ id }) => first.has(id)),
     ...matches.filter(({ id }) => !first.has(id)).slice(0, MAX_SHOWN),
@@ -37,10 +36,10 @@ export function CheckList({ label, searchLabel, entries, chosen, onChange }: Che
         <SearchBox
           label={searchLabel}
           value={query}
-          onSearch={(text) => setSearch({ query: text, first: new Set(chosen) })}
+          onSearch={(text) => setSearch({ query: text, first: new Set(text.trim() ? [] : chosen) })}
         />
       </div>
-      <div className="flex h-44 flex-col gap-3 overflow-y-auto rounded-xl border p-3">
+      <div key={query} className="flex h-44 flex-col gap-3 overflow-y-auto rounded-xl border p-3">
         {shown.map(({ id, name }) => (
           <CheckboxField
             key={id}

@@ -5,7 +5,7 @@ import { useStore } from "@/hooks/commerce/use-store";
 import { useSubmit } from "@/hooks/use-action";
 import { useAmountText } from "@/hooks/use-amount-text";
 import type { Region } from "@/lib/commerce/model";
-import { COUNTRIES, statesOf } from "@/lib/commerce/places";
+import { listPlaces } from "@/lib/commerce/places";
 import { EU_VAT_RATES, EVERYWHERE, MAX_WEIGHT_RANGES } from "@/lib/commerce/terms";
 import { Button } from "../ui/button";
 import { ChoiceCard } from "../ui/choice-card";
@@ -23,16 +23,7 @@ function PlacePicker({ places, onChange }: { places: string[]; onChange: (places
   const t = useTranslations("store.shipping");
   const locale = useLocale();
   const [timesFilled, setTimesFilled] = useState(0);
-  const entries = useMemo(() => {
-    const names = new Intl.DisplayNames(locale, { type: "region" });
-    const countries = COUNTRIES.map((id) => ({ id, name: names.of(id)! })).sort((a, b) =>
-      a.name.localeCompare(b.name, locale),
-    );
-    const states = countries.flatMap((country) =>
-      statesOf(country.id).map(({ code, name }) => ({ id: `${country.id}-${code}`, name: `${name}, ${country.name}` })),
-    );
-    return [{ id: EVERYWHERE, name: t("everywhere") }, ...countries, ...states];
-  }, [locale, t]);
+  const entries = useMemo(() => [{ id: EVERYWHERE, name: t("everywhere") }, ...listPlaces(locale)], [locale, t]);
 
   function addEurope() {
     onChange([...new Set([...places, ...Object.keys(EU_VAT_RATES)])]);
