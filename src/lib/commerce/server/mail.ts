@@ -1,6 +1,7 @@
 import { paths } from "@/config/paths";
 import type { Tx } from "@/lib/platform/database";
 import type { Site } from "@/lib/platform/generated/client";
+import { webAddressesIn } from "@/lib/platform/linked-text";
 import { mailUser } from "@/lib/platform/mail/queue";
 import { appUrl } from "@/lib/platform/settings";
 import { moneyIn, translate } from "@/lib/platform/translate";
@@ -46,6 +47,7 @@ function describeStep(site: Site, order: Order, { by, amount }: OrderEvent) {
 function writeToBuyer(site: Site, store: StoreSettings, order: Order, event: OrderEvent) {
   const { kind, note, amount } = event;
   const { values, footnote, rows } = describeStep(site, order, event);
+  const instructions = paragraphsOf(note, ...listNextSteps(order, store));
   return {
     sender: asShown(site).name,
     replyTo: store.contactEmail || undefined,
@@ -53,12 +55,12 @@ function writeToBuyer(site: Site, store: StoreSettings, order: Order, event: Ord
     paragraphs: paragraphsOf(
       translate(`mail.toBuyer.${kind}.text`, values),
       Boolean(amount) && translate("mail.toBuyer.moneyBack", values),
-      note,
-      ...listNextSteps(order, store),
+      ...instructions,
       kind === "placed" && values.address && translate("mail.toBuyer.address", values),
       store.contactEmail && translate("mail.toBuyer.contact", { email: store.contactEmail }),
       footnote,
     ),
+    links: instructions.flatMap(webAddressesIn),
     rows,
     action: { label: translate("mail.toBuyer.action"), url: publicUrlOf(site) + orderPathOf(order) },
   };

@@ -1,6 +1,7 @@
 import QRCode from "react-qr-code";
 import { formats } from "@/config/formats";
 import { paymentOffer } from "@/lib/payments/server/provider";
+import { LinkedText } from "@/lib/platform/linked-text";
 import type { Refusal } from "@/lib/platform/refusal";
 import { currentLocale, moneyIn, translate } from "@/lib/platform/translate";
 import type { PaymentAction } from "@/lib/providers/payments";
@@ -83,12 +84,16 @@ function Placed({ order, store, timeZone }: OrderFacts & { timeZone: string }) {
     timeZone,
     timeZoneName: "short",
   });
-  const notes = [...listNextSteps(order, store), ...order.timeline.flatMap(({ note }) => note ?? [])];
+  const notes = [listNextSteps(order, store).join("\n"), ...order.timeline.map(({ note }) => note)].filter(Boolean);
   const address = addressLinesOf(order.delivery);
   return (
     <>
       <p>{translate("storefront.order.mailed", { number: String(order.number), email: order.email })}</p>
-      {notes.length > 0 && <p className="pl-callout">{notes.join("\n")}</p>}
+      {notes.length > 0 && (
+        <p className="pl-callout">
+          <LinkedText text={notes.join("\n\n")} />
+        </p>
+      )}
       {address.length > 0 && <p>{[translate("storefront.order.shipsTo"), order.name, ...address].join("\n")}</p>}
       <dl className="pl-steps">
         {order.timeline.map(({ kind, at, amount = 0 }, index) => (

@@ -2,6 +2,7 @@ import { DEFAULT_LOCALE } from "@/config/formats";
 import type { RichText } from "@/website/document/rich-text";
 import { addressesUnder } from "@/website/render/addresses";
 import { renderBlocks } from "@/website/render/rich-text";
+import { LinkedText } from "../linked-text";
 import { currentLocale, inLanguage, translate } from "../translate";
 import { textOfBlocks } from "./plain-text";
 
@@ -15,6 +16,8 @@ export interface Letter {
   unsubscribeUrl?: string;
   subject: string;
   paragraphs: string[];
+  /** The web addresses in the paragraphs that become links. Any other may be a stranger's, and stays text. */
+  links?: string[];
   /** Its links must be whole addresses. */
   body?: RichText;
   /** A small table, such as a receipt's lines. Its last row is the total. */
@@ -33,27 +36,28 @@ const button = {
   textDecoration: "none",
 };
 
-function LetterView({ sender, subject, paragraphs, body, rows, action, unsubscribeUrl }: Letter) {
+function LetterView({ sender, subject, paragraphs, links = [], body, rows, action, unsubscribeUrl }: Letter) {
   return (
     <html lang={currentLocale()}>
+      <meta name="viewport" content="width=device-width, initial-scale=1" />
       <body
         style={{
           margin: 0,
-          padding: 24,
+          padding: "24px 12px",
           background: "#F3F4F6",
           color: "#111827",
           overflowWrap: "anywhere",
           font: "16px/1.5 Roboto, Arial, sans-serif",
         }}
       >
-        <div style={{ maxWidth: 520, margin: "0 auto", padding: 32, borderRadius: 16, background: "#FFFFFF" }}>
+        <div style={{ maxWidth: 520, margin: "0 auto", padding: "32px 24px", borderRadius: 16, background: "#FFFFFF" }}>
           <p style={{ margin: 0, color: "#1D4ED8", fontSize: 20, fontWeight: 900 }}>
             {sender ?? translate("common.brand")}
           </p>
           <h1 style={{ fontSize: 22, lineHeight: 1.3 }}>{subject}</h1>
           {paragraphs.map((text, index) => (
             <p key={index} style={{ whiteSpace: "pre-line" }}>
-              {text}
+              <LinkedText text={text} links={links} />
             </p>
           ))}
           {body && renderBlocks(body.content, (link) => ("url" in link ? link.url : ""), addressesUnder(""))}
