@@ -266,3 +266,10 @@ it("counts products among the paid features when a site is published", async () 
   await owner.grant(null);
   expect((await shop.call("GET", "can_publish")).obstacle.features).toEqual([{ kind: "products", count: 4, limit: 3 }]);
 });
+
+it("gives the store the place of a template's Shop gallery in the menu, and keeps the gallery", async () => {
+  const { text } = await (await openShop()).page("");
+  expect(text).toContain(">Store</a>");
+  expect(text).not.toContain(">Shop</a>");
+  expect(text).toContain("On the counter");
+});

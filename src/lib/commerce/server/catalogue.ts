@@ -15,6 +15,8 @@ import { type CatalogueKind, COUNT_COLUMNS } from "../terms";
 import type { Catalogue } from "./access";
 import { listCategories } from "./categories";
 
+const SAMPLE_SHOP = "Shop";
+
 /** A catalogue has pages only on a site that shows its section, so that it can be made ready in private. */
 export const showsCatalogue = (document: SiteDocument | null, kind: CatalogueKind) =>
   document?.pages.flatMap(visibleSections).some(({ type }) => type === kind) ?? false;
@@ -37,6 +39,14 @@ export async function showCatalogue(site: Site, kind: CatalogueKind) {
 
 export type CatalogueView = Awaited<ReturnType<typeof showCatalogue>>["catalogue"];
 
+/** Some templates call a gallery "Shop". Beside a real store it leaves the menu, and stays on the page. */
+async function withoutSampleShopInMenu(document: SiteDocument) {
+  const labels = [SAMPLE_SHOP, (await loadPhrasebook(document.language, "templates"))[SAMPLE_SHOP]];
+  return document.pages[0]!.sections.filter(
+    ({ type, menuLabel }) => type === "gallery" && labels.includes(menuLabel),
+  ).reduce((edited, { id }) => setSectionValue(id, "menuLabel", "")(edited), document);
+}
+
 async function withSection(document: SiteDocument, kind: CatalogueKind) {
   const present = document.pages.flatMap(({ sections }) => sections).find(({ type }) => type === kind);
   if (present) return setSectionValue(present.id, "hidden", false)(document);
@@ -55,6 +65,7 @@ async function withSection(document: SiteDocument, kind: CatalogueKind) {
 export function addCatalogueSection({ siteId, kind }: Catalogue) {
   return transaction(async (tx) => {
     const site = await requireSite(tx, siteId);
-    await replaceDraft(tx, site, await withSection((await loadDraft(tx, siteId)).document, kind));
+    const document = await withSection((await loadDraft(tx, siteId)).document, kind);
+    await replaceDraft(tx, site, kind === "store" ? await withoutSampleShopInMenu(document) : document);
   });
 }
