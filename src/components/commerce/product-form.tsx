@@ -2,19 +2,21 @@
 
 import { useRouter } from "next/navigation";
 import { useTranslations } from "next-intl";
-import { use, useRef, useState } from "react";
+import { use, useRef } from "react";
 import toast from "react-hot-toast";
 import { api, localFailure } from "@/hooks/api";
 import { cataloguePathsOf } from "@/hooks/commerce/use-catalogue";
+import { useKeptInput } from "@/hooks/commerce/use-kept-input";
 import { StoreContext } from "@/hooks/commerce/use-store";
+import { useVariants, variantInputOf } from "@/hooks/commerce/use-variants";
 import { untilPageChanges } from "@/hooks/url";
 import { useSubmit } from "@/hooks/use-action";
 import { useOnce } from "@/hooks/use-resource";
+import { splitChoices } from "@/lib/commerce/choices";
 import { NEW_STORE } from "@/lib/commerce/model";
 import type { CatalogueView } from "@/lib/commerce/server/catalogue";
 import type { ProductView } from "@/lib/commerce/server/products";
 import { type CatalogueKind, MAX_VARIANTS } from "@/lib/commerce/terms";
-import { splitChoices } from "@/lib/commerce/variant-rows";
 import { prose } from "@/website/document/build";
 import { useAreaSite } from "../sites/site-area";
 import { Button } from "../ui/button";
@@ -24,11 +26,12 @@ import { Failure } from "../ui/failure";
 import { TextField } from "../ui/field";
 import { lazily } from "../ui/lazily";
 import { LeaveGuard } from "../ui/leave-guard";
+import { Notice } from "../ui/notice";
 import { Skeleton } from "../ui/skeleton";
 import { PicturesPanel } from "./pictures-panel";
 import { ScreenTitle } from "./screen-title";
 import { toggled } from "./toggled";
-import { useVariants, VariantsPanel } from "./variants-panel";
+import { VariantsPanel } from "./variants-panel";
 
 const DescriptionField = lazily(
   async () => (await import("./description-field")).DescriptionField,
@@ -43,59 +46,84 @@ function ProductForm({ catalogue, product }: { catalogue: CatalogueView; product
   const { call, screen } = cataloguePathsOf(useAreaSite(), kind);
   const element = useRef<HTMLFormElement>(null);
 
-  const [name, setName] = useState(product?.name ?? "");
-  const [description, setDescription] = useState(product?.description ?? prose());
-  const [pictures, setPictures] = useState(product?.pictures ?? []);
-  const [isVisible, setIsVisible] = useState(product?.isVisible ?? true);
-  const [chosen, setChosen] = useState(product?.categories ?? []);
-  const [newCategory, setNewCategory] = useState("");
+  const saved = {
+    name: product?.name ?? "",
+    description: product?.description ?? prose(),
+    pictures: product?.pictures ?? [],
+    isVisible: product?.isVisible ?? true,
+    chosen: product?.categories ?? [],
+    newCategory: "",
+    ...variantInputOf(product),
+  };
+  const { input, change, ...kept } = useKeptInput(`${call}/${product?.id ?? "new"}`, saved);
+  const { name, description, pictures, isVisible, newCategory } = input;
+  // A category may have been removed while the input was kept.
+  const chosen = input.chosen.filter((category) => catalogue.categories.some((known) => known.name === category));
   // A portfolio has no store around it, and sends no variants.
-  const variants = useVariants(product, (use(StoreContext)?.store ?? NEW_STORE).currency);
+  const variants = useVariants(product, (use(StoreContext)?.store ?? NEW_STORE).currency, input, change);
 
   const categories = [...chosen, ...splitChoices(newCategory)];
   const draft = { name, description, pictures, isVisible, categories, ...(kind === "store" && variants.values) };
-  const [untouched] = useState(() => JSON.stringify(draft));
+  const isEdited = JSON.stringify(input) !== JSON.stringify(saved);
 
   const form = useSubmit(async (fields) => {
     if (fields.querySelector("[role=progressbar]")) throw localFailure(t("pictures.stillUploading"));
     if (variants.count > MAX_VARIANTS)
       throw localFailure(t("variants.tooMany", { count: variants.count, max: MAX_VARIANTS }));
     await api(product ? "PUT" : "POST", `${call}/products${product ? `/${product.id}` : ""}`, { product: draft });
+    kept.forget();
     toast.success(t("product.saved", { name: name.trim() }));
     router.push(screen);
     await untilPageChanges();
   });
   const errors = form.error?.meta.fieldErrors ?? {};
+  const discardButton = (
+    <Button size="small" onClick={kept.discard}>
+      {t("product.discard")}
+    </Button>
+  );
 
   return (
     <form
       ref={element}
       {...form.props}
-      className="grid grid-cols-1 items-start gap-5 lg:grid-cols-[minmax(0,1fr)_18rem]"
+      className="grid grid-cols-1 items-start gap-3 sm:gap-5 lg:grid-cols-[minmax(0,1fr)_18rem]"
     >
       <ScreenTitle back={{ label: own("back"), href: screen }} title={product?.name ?? own("new")} />
-      <div className="flex flex-col gap-5">
+      {kept.isRestored && isEdited && (
+        <Notice tone="blue" className="col-span-full" action={discardButton}>
+          {t("product.restored")}
+        </Notice>
+      )}
+      <div className="flex flex-col gap-3 sm:gap-5">
         <Panel title={t("product.details")}>
           <TextField
             label={t("product.name")}
             value={name}
             error={errors.name}
-            onChange={({ target }) => setName(target.value)}
+            onChange={({ target }) => change({ name: target.value })}
           />
           <div className="flex flex-col gap-1.5">
             <p className="font-medium">{t("product.description")}</p>
             <DescriptionField
               value={description}
-              onChange={setDescription}
+              onChange={(text) => change({ description: text })}
               onSave={() => element.current!.requestSubmit()}
             />
           </div>
         </Panel>
-        <PicturesPanel pictures={pictures} onChange={setPictures} />
+        <PicturesPanel
+          pictures={pictures}
+          onChange={(next) => change((now) => ({ pictures: typeof next === "function" ? next(now.pictures) : next }))}
+        />
         {kind === "store" && <VariantsPanel state={variants} errors={errors} />}
       </div>
       <Panel title={t("product.place")} className="lg:sticky lg:top-56">
-        <CheckboxField label={own("show")} checked={isVisible} onCheckedChange={() => setIsVisible(!isVisible)} />
+        <CheckboxField
+          label={own("show")}
+          checked={isVisible}
+          onCheckedChange={() => change({ isVisible: !isVisible })}
+        />
         {catalogue.categories.length > 0 && (
           <div
             role="group"
@@ -108,7 +136,7 @@ function ProductForm({ catalogue, product }: { catalogue: CatalogueView; product
                 key={category.id}
                 label={category.name}
                 checked={chosen.includes(category.name)}
-                onCheckedChange={() => setChosen(toggled(chosen, category.name))}
+                onCheckedChange={() => change({ chosen: toggled(chosen, category.name) })}
               />
             ))}
           </div>
@@ -116,14 +144,14 @@ function ProductForm({ catalogue, product }: { catalogue: CatalogueView; product
         <TextField
           label={t("categories.new")}
           value={newCategory}
-          onChange={({ target }) => setNewCategory(target.value)}
+          onChange={({ target }) => change({ newCategory: target.value })}
         />
         <Failure error={form.error} />
         <Button type="submit" variant="primary" size="large" busy={form.busy}>
           {own("save")}
         </Button>
       </Panel>
-      {JSON.stringify(draft) !== untouched && !form.busy && <LeaveGuard />}
+      {isEdited && !form.busy && <LeaveGuard onLeave={kept.forget} />}
     </form>
   );
 }

@@ -1,49 +1,29 @@
 import { Plus, Trash2 } from "lucide-react";
 import { useTranslations } from "next-intl";
-import { useState } from "react";
-import { useAmountText } from "@/hooks/use-amount-text";
-import type { ProductView } from "@/lib/commerce/server/products";
+import type { useVariants } from "@/hooks/commerce/use-variants";
+import { splitChoices } from "@/lib/commerce/choices";
 import { MAX_OPTIONS, MAX_VARIANTS } from "@/lib/commerce/terms";
-import { listVariantRows, splitChoices, type TypedVariant, type VariantRow } from "@/lib/commerce/variant-rows";
+import { keyOf, type VariantRow } from "@/lib/commerce/variant-rows";
 import { variantName } from "@/lib/commerce/variants";
 import { Button } from "../ui/button";
 import { Panel } from "../ui/card";
 import { TextField } from "../ui/field";
 import { IconButton } from "../ui/icon-button";
 import { Notice } from "../ui/notice";
+import { Pill } from "../ui/pill";
 import { MoneyField } from "./money-field";
-
-export function useVariants(product: ProductView | null, currency: string) {
-  const amountText = useAmountText(currency);
-  const [drafts, setDrafts] = useState(() =>
-    (product?.options ?? []).map((option) => ({ ...option, text: option.choices.join(", ") })),
-  );
-  const [typed, setTyped] = useState<Record<string, TypedVariant>>({});
-
-  const options = drafts
-    .filter(({ choices }) => choices.length > 0)
-    .map(({ option, choices }) => ({ option, choices }));
-  const count = options.reduce((total, { choices }) => total * choices.length, 1);
-  const rows = count > MAX_VARIANTS ? [] : listVariantRows(options, product?.variants ?? [], typed, amountText);
-  const variants = rows.map(({ id, choices, price, weight, stock, isStockChanged }) => ({
-    ...{ id, choices, price, weight },
-    stock: isStockChanged ? stock : undefined,
-  }));
-  const type = ({ key }: VariantRow, change: TypedVariant) =>
-    setTyped({ ...typed, [key]: { ...typed[key], ...change } });
-  return { currency, drafts, setDrafts, count, rows, type, values: { options, variants } };
-}
 
 interface VariantsProps {
   state: ReturnType<typeof useVariants>;
   errors: Record<string, string>;
 }
 
-export function VariantsPanel({ state: { currency, drafts, setDrafts, count, rows, type }, errors }: VariantsProps) {
+export function VariantsPanel({ state, errors }: VariantsProps) {
+  const { currency, drafts, setDrafts, count, rows, type } = state;
   const t = useTranslations("store.variants");
 
   const renderOption = (draft: (typeof drafts)[number], index: number) => (
-    <div key={index} className="flex items-start gap-2">
+    <div key={draft.id} className="flex items-start gap-2">
       <div className="grid flex-1 gap-3 sm:grid-cols-[1fr_2fr]">
         <TextField
           label={t("option")}
@@ -70,6 +50,7 @@ export function VariantsPanel({ state: { currency, drafts, setDrafts, count, row
 
   function renderRow(row: VariantRow, index: number) {
     const name = variantName(row.choices);
+    const storedName = variantName(state.storedAs(row)?.choices ?? row.choices);
     const wholeNumber = (field: "stock" | "weight") => ({
       label: t(field),
       inputMode: "numeric" as const,
@@ -79,12 +60,18 @@ export function VariantsPanel({ state: { currency, drafts, setDrafts, count, row
     });
     return (
       <div
-        key={row.key}
+        key={keyOf(row)}
         role="group"
         aria-label={name || undefined}
         className="grid grid-cols-2 gap-x-3 gap-y-2 sm:grid-cols-3"
       >
-        {name && <h3 className="col-span-full border-t pt-3 font-bold wrap-anywhere">{name}</h3>}
+        {name && (
+          <div className="col-span-full flex flex-wrap items-center gap-x-2 border-t pt-3 wrap-anywhere">
+            <h3 className="font-bold">{name}</h3>
+            {state.isNew(row) && <Pill tone="blue">{t("new")}</Pill>}
+            {storedName !== name && <span className="text-[13px] text-quiet">{t("was", { name: storedName })}</span>}
+          </div>
+        )}
         <MoneyField
           label={t("price")}
           className="max-sm:col-span-2"
@@ -95,12 +82,13 @@ export function VariantsPanel({ state: { currency, drafts, setDrafts, count, row
         />
         <TextField placeholder={t("untracked")} {...wholeNumber("stock")} />
         <TextField {...wholeNumber("weight")} />
+        {row.stock === "0" && <p className="col-span-full text-[13px] font-medium text-caution">{t("soldOut")}</p>}
       </div>
     );
   }
 
   const addButton = drafts.length < MAX_OPTIONS && (
-    <Button onClick={() => setDrafts([...drafts, { option: "", choices: [], text: "" }])}>
+    <Button onClick={state.addOption}>
       <Plus />
       {t("addOption")}
     </Button>

@@ -4,7 +4,7 @@ export interface ProductOption {
 }
 
 /** Every way to take one choice of each option. With no options there is one way. */
-export const combinationsOf = (options: ProductOption[]) =>
+export const combinationsOf = (options: Pick<ProductOption, "choices">[]) =>
   options.reduce<string[][]>(
     (combinations, { choices }) => combinations.flatMap((chosen) => choices.map((choice) => [...chosen, choice])),
     [[]],
