@@ -20,7 +20,14 @@ import {
 } from "../support/world";
 
 const nearby = { name: "Nearby", places: ["US-VT"], rate: { mode: "per_item", firstItem: "4", nextItem: "0,50" } };
-const shipped = { delivery: "shipping", country: "US", state: " vermont", street: "1 Mill Lane", city: "Sampleton" };
+const shipped = {
+  delivery: "shipping",
+  country: "US",
+  state: " vermont",
+  street: "1 Mill Lane",
+  city: "Sampleton",
+  postalCode: "05000",
+};
 const minutesLater = (minutes) => travelTo(new Date(clock.time.getTime() + minutes * MINUTE));
 const scanCodeOf = ({ email }) =>
   simulator.respond(simulator.listUnpaidCodes().find((code) => code.email === email).reference, true);
@@ -65,6 +72,25 @@ describe("buying", () => {
     ]);
     expect(page.text).not.toContain("/-/visit");
     expect((await buyer.open("cart")).text).toContain("Your cart is empty");
+  });
+
+  it("asks for a state and a postal code in the countries that use them, and only there", async () => {
+    const [shop, loaf] = await shopWithLoaf(5, "stripe_connect");
+    await shop.set({ regions: [{ ...nearby, places: ["*"] }] });
+    const orderTo = async (country, postalCode = " ") =>
+      (await shop.buyerOf(loaf)).order({ ...shipped, ...byCard(), country, postalCode, state: "" });
+
+    const american = (await orderTo("US")).text;
+    expect(american).toContain("State or province is required. Postal code is required.");
+    expect(american).not.toMatch(/(province|code) \(optional/);
+    const german = (await orderTo("DE")).text;
+    expect(german).toContain("Postal code is required");
+    expect(german).toContain("State or province (optional)");
+    expect(await shop.orders()).toEqual([]);
+
+    await orderTo("DE", "10115");
+    await orderTo("HK");
+    expect(await shop.orders()).toHaveLength(2);
   });
 
   it("gives the last item to one of two buyers, and returns it once however often the winner cancels", async () => {
@@ -427,4 +453,34 @@ it("never oversells, and keeps just the money of the orders that stand, whatever
     }
   }
   await fc.assert(fc.asyncProperty(fc.array(step, { minLength: 8, maxLength: 14 }), run), { numRuns: 12 });
+});
+
+describe("completing an order", () => {
+  it("records its money if the seller has it, and lists it as unpaid if not", async () => {
+    const [shop, loaf] = await shopWithLoaf();
+    for (let count = 0; count < 4; count++) await (await shop.buyerOf(loaf)).order();
+    const [waiting, owed, paid, cancelled] = await shop.orders();
+    await shop.act(owed, "complete");
+    await shop.act(paid, "complete", { paid: true });
+    await shop.act(cancelled, "cancel", { paid: true });
+
+    expect((await shop.orders("status=unpaid")).map(({ id }) => id)).toEqual([waiting.id, owed.id]);
+    expect((await shop.call("GET", "store/sales")).sales).toMatchObject({ amount: 800, paidOrders: 1 });
+    const { timeline } = (await shop.call("GET", `store/orders/${paid.id}`)).order;
+    expect(timeline.map(({ kind }) => kind)).toEqual(["placed", "paid", "completed"]);
+  });
+
+  it("links the seller's tracking address, and none that a buyer typed", async () => {
+    const [shop, loaf] = await shopWithLoaf();
+    const buyer = await shop.buyerOf(loaf);
+    const { location } = await buyer.order({ name: "https://spam.example", note: "https://spam.example" });
+    await shop.act((await shop.orders())[0], "complete", { note: "<b>Track</b> https://post.example/?a=1&b=2." });
+
+    const mails = [...(await mailTo(shop.owner.email)), ...(await mailTo(buyer.email))].map(({ html }) => html);
+    for (const html of [mails.at(-1), (await buyer.open(location)).text])
+      expect(html).toContain('&lt;/b&gt; <a href="https://post.example/?a=1&amp;b=2"');
+    expect(mails.join()).toContain("https://spam.example");
+    expect(mails.join()).not.toContain('href="https://spam');
+    expect(mails.at(-1)).toContain('<head><meta name="viewport"');
+  });
 });

@@ -33,6 +33,9 @@ export function OrderActionDialog({ order: latest, action, path, onSettled, onCl
   const [amount, setAmount] = useState(whole);
   const [note, setNote] = useState("");
   const [restock, setRestock] = useState(order.status === "pending");
+  const asksAboutMoney = action === "complete" && order.actions.includes("charge");
+  // Cash changes hands with the goods. A transfer may still be on its way.
+  const [paid, setPaid] = useState(asksAboutMoney && order.method === "collection");
 
   const ifPaid = order.isPaidOnline ? "online" : "direct";
   const values = {
@@ -42,7 +45,7 @@ export function OrderActionDialog({ order: latest, action, path, onSettled, onCl
     paid: order.actions.includes("refund") ? ifPaid : "no",
   };
   const form = useSubmit(async () => {
-    await api("POST", `${path}/${action}`, { note, amount, refunded, restock }).finally(onSettled);
+    await api("POST", `${path}/${action}`, { note, amount, refunded, restock, paid }).finally(onSettled);
     toast.success(t(`${action}.done`, values));
     onClose();
   });
@@ -65,6 +68,14 @@ export function OrderActionDialog({ order: latest, action, path, onSettled, onCl
       }
     >
       <p>{t(`${action}.text`, values)}</p>
+      {asksAboutMoney && (
+        <CheckboxField
+          label={t("hasPaid", values)}
+          hint={t("hasPaidHint")}
+          checked={paid}
+          onCheckedChange={() => setPaid(!paid)}
+        />
+      )}
       {action === "refund" && (
         <MoneyField
           label={t("amount")}

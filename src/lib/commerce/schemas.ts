@@ -9,6 +9,7 @@ import { richTextSchema } from "@/website/document/rich-text";
 import { pictureSchema } from "@/website/document/values";
 import { moneyField, optionalCountField, percentField, weightField, weightLimitField } from "./fields";
 import { COUNTRIES, isPlace } from "./places";
+import type { AddressNeeds } from "./postal-address";
 import {
   COUPON_KINDS,
   CURRENCIES,
@@ -18,7 +19,7 @@ import {
   MAX_REGIONS,
   MAX_VARIANTS,
   MAX_WEIGHT_RANGES,
-  ORDER_STATUSES,
+  ORDER_FILTERS,
   VAT_MODES,
 } from "./terms";
 
@@ -139,11 +140,13 @@ export const transferInput = z.object({ transfer: offerSchema });
 
 export type StoreChange = z.infer<typeof storeInput>["store"] & Partial<z.infer<typeof transferInput>>;
 
-export const orderListInput = searchInput.extend({ status: z.enum(ORDER_STATUSES).optional() });
+export const orderListInput = searchInput.extend({ status: z.enum(ORDER_FILTERS).optional() });
 export type OrderQuery = z.infer<typeof orderListInput>;
 
 export const orderActionInput = z.object({
   note: noteField.default(""),
+  /** For completing an unpaid order: its money has come too. */
+  paid: flagField.default(false),
   /** These three are for a refund. With no amount, all that is left goes back. */
   amount: moneyField.optional(),
   /** What the caller knows to have been refunded before, so that a repeat refunds nothing more. */
@@ -163,20 +166,11 @@ export const buyerInput = z.object({
   note: noteField.default(""),
 });
 
-const WITHOUT_POSTAL_CODES =
-  "AE AG AO AW BF BI BJ BO BS BW BZ CD CF CG CI CK CM DJ DM ER FJ GA GD GH GM GQ GY HK IE JM KI KM KP ML MO MR NR NU PA QA RW SB SC SL SR ST SY TD TG TK TL TO TT TV UG VU YE ZW".split(
-    " ",
-  );
-
-export const addressInput = z
-  .object({
+export const addressInput = (needs: AddressNeeds) =>
+  z.object({
     country: countryField,
     street: nameField,
     city: nameField,
-    state: lineField.default(""),
-    postalCode: lineField.default(""),
-  })
-  .refine(({ country, postalCode }) => postalCode || WITHOUT_POSTAL_CODES.includes(country), {
-    path: ["postalCode"],
-    message: "required",
+    state: needs.state ? nameField : lineField.default(""),
+    postalCode: needs.postalCode ? nameField : lineField.default(""),
   });

@@ -6,6 +6,8 @@ export const COUNT_COLUMNS = { store: "ecommerceProductsCount", portfolio: "port
 
 export const COUPON_KINDS = ["percentage", "flat", "free_shipping", "product_percentage"] as const;
 export const ORDER_STATUSES = ["pending", "completed", "cancelled", "refunded"] as const;
+/** An "unpaid" order is one whose money is still owed, whether or not it has been handed over. */
+export const ORDER_FILTERS = [...ORDER_STATUSES, "unpaid"] as const;
 export const ORDER_ACTIONS = ["charge", "complete", "cancel", "refund"] as const;
 export const VAT_MODES = ["off", "included", "added"] as const;
 

@@ -75,7 +75,10 @@ export function actOnOrder({ user, site }: Member, id: string, name: string, det
     await requireNoSensitiveWords(tx, [details.note]);
 
     const stamp = { at: now().toISOString(), by: fullName(user), note: details.note || undefined };
-    const [changed, event] = await STEPS[action](tx, order, stamp, details);
+    const isPaidNow = action === "complete" && details.paid && actionsFor(order).includes("charge");
+    const [charged, receipt] = isPaidNow ? await STEPS.charge(tx, order, { ...stamp, note: undefined }, details) : [];
+    const [changed, event] = await STEPS[action](tx, charged ?? order, stamp, details);
+    if (receipt) await mailAbout(tx, site, changed, receipt);
     await mailAbout(tx, site, changed, event);
     return { order: presentOrder(changed) };
   });

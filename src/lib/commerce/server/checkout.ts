@@ -5,6 +5,7 @@ import { moneyIn } from "@/lib/platform/translate";
 import type { Visit } from "@/lib/sites/server/visit";
 import type { Destination, Region } from "../model";
 import { COUNTRIES, countryOf, findState } from "../places";
+import { addressNeedsOf } from "../postal-address";
 import { priceCart } from "../price-cart";
 import type { VisitorForm } from "../schemas";
 import { goesByWeight } from "../shipping";
@@ -21,9 +22,11 @@ function readPlace(regions: Region[], form: VisitorForm) {
   const country =
     countries.length === 1 && !form.country ? countries[0]! : (COUNTRIES.find((code) => code === form.country) ?? "");
   /** Where the price depends on the state, it has to be one that we know. */
-  const needsState = places.some((place) => place.startsWith(`${country}-`));
+  const isPricedByState = places.some((place) => place.startsWith(`${country}-`));
   const state = findState(country, form.state ?? "");
-  return { countries, country, state, needsState, isComplete: Boolean(country && (state || !needsState)) };
+  const needs = { ...addressNeedsOf(country), ...(isPricedByState && { state: true }) };
+  const isComplete = Boolean(country && (state || !isPricedByState));
+  return { countries, country, state, needs, isPricedByState, isComplete };
 }
 
 /** A checkout as its form stands: the choices, the bill, and what would stop an order. The page and the order both use it. */

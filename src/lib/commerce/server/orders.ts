@@ -14,9 +14,12 @@ import { addressLinesOf, describeTotals, summaryOf } from "./wording";
 const ORDERS_PER_PAGE = 20;
 const SALES_DAYS = 30;
 
+const OWED: Prisma.StoreOrderWhereInput = { payment: "unpaid", status: { in: ["pending", "completed"] } };
+
 /** A seller sees only the orders that have become real, which are those with a number. */
 export const ordersMatching = (siteId: string, { status, query }: OrderQuery) => ({
-  ...{ siteId, status },
+  ...(status === "unpaid" ? OWED : { status }),
+  siteId,
   number: { gt: 0 },
   AND: matchingWords(query),
 });

@@ -2,7 +2,6 @@ import { v7 as uuid } from "uuid";
 import { openAttempt, runAttempt } from "@/lib/payments/server/attempts";
 import { now } from "@/lib/platform/clock";
 import { transaction, type Tx } from "@/lib/platform/database";
-import { nameField } from "@/lib/platform/fields";
 import { parseInput } from "@/lib/platform/http/input";
 import { Refusal } from "@/lib/platform/refusal";
 import { randomToken } from "@/lib/platform/tokens";
@@ -32,11 +31,9 @@ function readBuyer({ delivery, place }: Checkout, form: VisitorForm) {
   if (delivery !== "shipping")
     return { ...parseInput(buyerInput, form), delivery: { kind: "pickup" } satisfies Delivery };
 
-  const schema = buyerInput.extend(addressInput.shape);
-  const { name, email, phone, note, ...address } = parseInput(
-    place.needsState ? schema.extend({ state: nameField }) : schema,
-    { ...form, country: place.country, state: place.state?.name ?? (place.needsState ? "" : form.state) },
-  );
+  const schema = buyerInput.extend(addressInput(place.needs).shape);
+  const state = place.state?.name ?? (place.isPricedByState ? "" : form.state);
+  const { name, email, phone, note, ...address } = parseInput(schema, { ...form, country: place.country, state });
   return { name, email, phone, note, delivery: { kind: "shipping", ...address } satisfies Delivery };
 }
 

@@ -32,7 +32,9 @@ type FieldProps = { state: FormState; name: string; label: string } & ComponentP
 function Field({ state, name, label, children, ...input }: FieldProps) {
   return (
     <div className="pl-field">
-      <label htmlFor={name}>{label}</label>
+      <Live id={`${name}-label`}>
+        <label htmlFor={name}>{label}</label>
+      </Live>
       {children ?? <input maxLength={MAX_NAME_LENGTH} {...input} {...controlOf(name, state)} />}
       <FieldProblem name={name} errors={state.errors} />
     </div>
@@ -105,20 +107,23 @@ export function ContactFields({ state }: { state: FormState }) {
 }
 
 function AddressFields({ state }: { state: FormState }) {
-  const { countries, country, needsState, state: chosen } = state.checkout.place;
-  const stateField = { state, name: "state", label: translate("fields.state"), autoComplete: "address-level1" };
+  const { countries, country, needs, isPricedByState, state: chosen } = state.checkout.place;
+  const byCountry = (name: keyof typeof needs) => ({
+    ...{ state, name },
+    label: translate(country && !needs[name] ? `storefront.checkout.optional.${name}` : `fields.${name}`),
+    required: needs[name],
+  });
+  const stateField = { ...byCountry("state"), autoComplete: "address-level1" };
   const street = (
     <Field state={state} name="street" label={translate("fields.street")} autoComplete="street-address" required />
   );
   const city = (
     <Field state={state} name="city" label={translate("fields.city")} autoComplete="address-level2" required />
   );
-  const postalCode = (
-    <Field state={state} name="postalCode" label={translate("fields.postalCode")} autoComplete="postal-code" />
-  );
+  const postalCode = <Field {...byCountry("postalCode")} autoComplete="postal-code" />;
   const region = (
     <Live id="state-field">
-      {needsState ? (
+      {isPricedByState ? (
         <PlaceField {...stateField} value={chosen?.code} places={statesOf(country)} />
       ) : (
         <Field {...stateField} />

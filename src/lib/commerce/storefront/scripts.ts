@@ -31,7 +31,11 @@ const LIVE_FORM = `
       if (!page.getElementById("problem")) return answer.ok ? location.assign(form.action) : tell(form.dataset.unreachable);
       last.problem = null;
       for (const { id, innerHTML } of page.querySelectorAll("[data-live]")) if (byId(id) && last[id] != innerHTML) byId(id).innerHTML = last[id] = innerHTML;
-      for (const field of form.querySelectorAll("[name][id]")) field.ariaInvalid = page.getElementById(field.id)?.getAttribute("aria-invalid") ?? null;
+      for (const field of form.querySelectorAll("[name][id]")) {
+        const answered = page.getElementById(field.id);
+        field.ariaInvalid = answered?.getAttribute("aria-invalid") ?? null;
+        field.required = answered?.required;
+      }
       if (document.activeElement == document.body) byId(focused)?.focus();
       return answer.ok;
     } catch { tell(form.dataset.unreachable); }
