@@ -72,11 +72,17 @@ test.describe("on phones", () => {
     await user.button("$6.50").click();
     await audit("the product form");
 
-    await user.link("Orders").click();
+    await user.link("Back to products").click();
     await user.button("Keep editing").click();
+    await page.evaluate(() => history.back());
+    await user.button("Keep editing").click();
+    page.once("dialog", (question) => question.accept());
+    await page.reload();
+    await user.sees("what you typed earlier");
     await user.button("Save product").click();
     await user.sees("$3.50 – $6.50");
     await user.button("Add it to the home page").click();
+    await user.button(`Use ${user.email}`).click();
     await user.button("Publish the site").click();
     await page
       .getByRole("dialog")
@@ -98,6 +104,7 @@ test.describe("on phones", () => {
     await startCheckout(buyer);
     await buyer.button("Place order").click();
     await buyer.sees("Pay $13.00 when you pick up");
+    await buyer.sees(user.email);
 
     await page.goto(await standIns.linkMailedTo(user.email, /New order #1001/));
     await confirm(user, "Mark as paid");
@@ -145,6 +152,7 @@ test("a buyer pays by card with a coupon and shipping, and the seller refunds it
   await buyer.page.getByLabel("Street address").fill("1 Mill Lane");
   await buyer.page.getByLabel("City").fill("Sampleton");
   await buyer.page.getByLabel("State or province").selectOption("Vermont");
+  await buyer.page.getByLabel("Postal code").fill("05000");
   await buyer.page.getByLabel("Coupon code").fill("Warm10");
   await buyer.page.keyboard.press("Enter");
   await buyer.sees("$18.90");

@@ -147,7 +147,7 @@ export function OrderDetail({ id }: { id: string }) {
 
   const { order } = data;
   return (
-    <div className="grid grid-cols-1 items-start gap-5 lg:grid-cols-[minmax(0,1fr)_18rem] lg:grid-rows-[auto_auto_1fr]">
+    <div className="grid grid-cols-1 items-start gap-3 sm:gap-5 lg:grid-cols-[minmax(0,1fr)_18rem] lg:grid-rows-[auto_auto_1fr]">
       <ScreenTitle
         back={{ label: t("back"), href: paths.store(site.id) }}
         title={t("title", { number: String(order.number) })}

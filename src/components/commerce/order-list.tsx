@@ -13,13 +13,15 @@ import { useMoney } from "@/hooks/use-money";
 import { usePages, useResource } from "@/hooks/use-resource";
 import type { CatalogueView } from "@/lib/commerce/server/catalogue";
 import type { OrderPage, Sales } from "@/lib/commerce/server/orders";
-import { ORDER_STATUSES } from "@/lib/commerce/terms";
+import { ORDER_FILTERS } from "@/lib/commerce/terms";
 import { useAreaSite } from "../sites/site-area";
 import { AreaIcon } from "../ui/area-icon";
 import { buttonClasses, ButtonLink } from "../ui/button";
 import { cardClasses, Panel } from "../ui/card";
 import { cn } from "../ui/cn";
 import { EmptyState } from "../ui/empty-state";
+import { FilterMenu } from "../ui/filter-menu";
+import { Hint } from "../ui/icon-button";
 import { PagedRows } from "../ui/paged-rows";
 import { SearchBox } from "../ui/search-box";
 import { Segmented } from "../ui/segmented";
@@ -42,13 +44,13 @@ function SalesTiles({ sales }: Sales) {
   return (
     <ul className="grid grid-cols-2 gap-3 sm:grid-cols-3 sm:gap-5">
       {tiles.map(({ icon: Icon, label, value }) => (
-        <li key={label} className={cn(cardClasses, "flex items-center gap-3.5 px-4 py-3 max-sm:nth-2:hidden sm:py-4")}>
+        <li key={label} className={cn(cardClasses, "flex items-center gap-3.5 px-4 py-2 max-sm:nth-2:hidden sm:py-4")}>
           <AreaIcon className="max-md:hidden">
             <Icon />
           </AreaIcon>
           <span className="min-w-0">
             <span className="block text-[13px] text-quiet">{label}</span>{" "}
-            <span className="block text-xl font-black wrap-anywhere sm:text-2xl">{value}</span>
+            <span className="block text-lg font-black wrap-anywhere sm:text-2xl">{value}</span>
           </span>
         </li>
       ))}
@@ -89,31 +91,39 @@ function OrdersPanel({ firstPage }: { firstPage: OrderPage }) {
   const t = useTranslations("store.orders");
   const site = useAreaSite();
   const { query = "", status: asked } = Object.fromEntries(useSearchParams());
-  const status = ORDER_STATUSES.find((known) => known === asked) ?? "";
+  const status = ORDER_FILTERS.find((known) => known === asked) ?? "";
   const list = usePages<OrderPage>((page) => withQuery(`sites/${site.id}/store/orders`, { query, status, page }), {
     fallbackData: query || status ? undefined : [firstPage],
     keepPreviousData: true,
     revalidateAll: true,
     refreshInterval,
   });
-  const exportLink = (
-    <a href={withQuery(paths.ordersExport(site.id), { query, status })} download className={buttonClasses()}>
-      <Download />
-      {t("export")}
-    </a>
+  const filter = { value: status, onChange: (chosen: string) => replaceQuery({ status: chosen }) } as const;
+  const labelOf = (value: (typeof ORDER_FILTERS)[number]) => t(`statuses.${value}`);
+  const tools = (
+    <div className="flex gap-2">
+      <div className="sm:hidden">
+        <FilterMenu {...filter} anyLabel={t("all")} choices={ORDER_FILTERS} labelOf={labelOf} />
+      </div>
+      <Hint label={t("export")}>
+        <a href={withQuery(paths.ordersExport(site.id), { query, status })} download className={buttonClasses()}>
+          <Download />
+          <span className="max-sm:sr-only">{t("export")}</span>
+        </a>
+      </Hint>
+    </div>
   );
 
   return (
-    <Panel title={t("title")} action={exportLink} className="[&>:first-child>div]:basis-0">
+    <Panel title={t("title")} action={tools} className="max-sm:gap-2 [&>:first-child>:first-child]:basis-auto">
       <div className="flex flex-wrap gap-2">
         <Segmented
+          {...filter}
           label={t("filter")}
-          className="overflow-x-auto max-sm:w-full max-sm:text-xs max-sm:*:px-1.5"
-          value={status}
-          onChange={(chosen) => replaceQuery({ status: chosen })}
+          className="max-sm:hidden"
           options={[
             { value: "", label: t("all") },
-            ...ORDER_STATUSES.map((value) => ({ value, label: t(`statuses.${value}`) })),
+            ...ORDER_FILTERS.map((value) => ({ value, label: labelOf(value) })),
           ]}
         />
         <SearchBox
@@ -160,7 +170,7 @@ export function OrderList(initial: { catalogue: CatalogueView; firstPage: OrderP
     <>
       <GoLiveNotice catalogue={catalogue} onChange={reload} />
       <NoPaymentNotice linksToPayments />
-      {catalogue.count > 0 && <MissingDetailsNotice />}
+      {catalogue.count > 0 && <MissingDetailsNotice hasRoom={sales.allOrders === 0} />}
       {sales.allOrders === 0 ? (
         <NoOrders hasProducts={catalogue.count > 0} />
       ) : (

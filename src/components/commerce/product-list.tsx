@@ -26,6 +26,7 @@ import { Skeleton } from "../ui/skeleton";
 import { SortableList } from "../ui/sortable-list";
 import { CategoriesDialog } from "./categories-dialog";
 import { GoLiveNotice } from "./go-live-notice";
+import { MissingDetailsNotice } from "./missing-details-notice";
 import { type ListedProduct, ProductRow } from "./product-row";
 
 function LimitNotice({ catalogue: { kind, count, limit, liveLimit } }: { catalogue: CatalogueView }) {
@@ -134,6 +135,7 @@ export function ProductList({ initial, firstPage }: { initial: CatalogueView; fi
   return (
     <>
       <GoLiveNotice catalogue={catalogue} onChange={reload} />
+      {kind === "store" && catalogue.isInDraft && <MissingDetailsNotice />}
       <LimitNotice catalogue={catalogue} />
       <Panel
         title={own("title")}

@@ -8,10 +8,13 @@ interface TitleProps {
   children?: ReactNode;
 }
 
+// The router keeps the scroll of the list, which can leave the title above the window.
+const reveal = (title: HTMLElement | null) => void title?.scrollIntoView({ block: "nearest" });
+
 /** Heads a screen about one record, with the way back to its list. */
 export function ScreenTitle({ back, title, children }: TitleProps) {
   return (
-    <div className="col-span-full -mb-1 flex flex-wrap items-center gap-x-2 gap-y-3">
+    <div ref={reveal} className="col-span-full flex flex-wrap items-center gap-x-2 gap-y-3 sm:-mb-1">
       <div className="flex min-w-0 items-center gap-2">
         <IconLink {...back}>
           <ArrowLeft />

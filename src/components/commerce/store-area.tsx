@@ -35,7 +35,7 @@ function StoreMenu({ siteId }: { siteId: string }) {
       aria-label={t("label")}
       className={cn(
         cardClasses,
-        "grid grid-cols-[repeat(3,1fr)] gap-1 p-1.5 max-sm:gap-x-0 md:grid-cols-[repeat(6,1fr)] lg:sticky lg:top-56 lg:grid-cols-1",
+        "flex overflow-x-auto p-1 md:gap-1 md:p-1.5 lg:sticky lg:top-56 lg:flex-col",
         // An order or a product has its own way back, and needs the room.
         record && "max-md:hidden",
       )}
@@ -46,7 +46,7 @@ function StoreMenu({ siteId }: { siteId: string }) {
           href={paths.store(siteId) + (name === "orders" ? "" : `/${name}`)}
           prefetch={false}
           aria-current={name === current ? "page" : undefined}
-          className="flex h-10 items-center gap-1.5 rounded-xl font-medium text-quiet transition hover:bg-ink/5 hover:text-ink aria-[current]:bg-area-from/12 aria-[current]:text-area max-lg:justify-center lg:gap-2.5 lg:px-3"
+          className="flex h-11 grow items-center gap-0.5 rounded-xl px-0.5 font-medium whitespace-nowrap text-quiet transition hover:bg-ink/5 hover:text-ink aria-[current]:bg-area-from/12 aria-[current]:text-area max-lg:justify-center max-md:flex-col max-md:text-[11px] md:h-10 md:gap-1.5 lg:gap-2.5 lg:px-3"
         >
           <Icon size={16} />
           {t(name)}
@@ -56,7 +56,13 @@ function StoreMenu({ siteId }: { siteId: string }) {
   );
 }
 
-export function StoreArea({ initial, children }: { initial: { store: StoreView }; children: ReactNode }) {
+interface AreaProps {
+  initial: { store: StoreView };
+  ownEmail: string | null;
+  children: ReactNode;
+}
+
+export function StoreArea({ initial, ownEmail, children }: AreaProps) {
   const t = useTranslations("store");
   const site = useAreaSite();
   const path = `sites/${site.id}/store`;
@@ -74,15 +80,15 @@ export function StoreArea({ initial, children }: { initial: { store: StoreView }
   );
 
   return (
-    <div data-area="store" className="grid grid-cols-1 items-start gap-5 lg:grid-cols-[11.5rem_minmax(0,1fr)]">
+    <div data-area="store" className="grid grid-cols-1 items-start gap-3 sm:gap-5 lg:grid-cols-[11.5rem_minmax(0,1fr)]">
       <StoreMenu siteId={site.id} />
-      <div className="flex min-w-0 flex-col gap-5">
+      <div className="flex min-w-0 flex-col gap-3 sm:gap-5">
         {store.pause.isOn && (
           <Notice tone="amber" action={resumeButton}>
             {t("options.isPaused")}
           </Notice>
         )}
-        <StoreContext value={{ store, save, reload: () => mutate() }}>{children}</StoreContext>
+        <StoreContext value={{ store, ownEmail, save, reload: () => mutate() }}>{children}</StoreContext>
       </div>
     </div>
   );

@@ -3,6 +3,8 @@ import type { StoreView } from "@/lib/commerce/server/store";
 
 interface OpenStore {
   store: StoreView;
+  /** What the user signs in with, to offer as the store's contact. */
+  ownEmail: string | null;
   /** Saves some of the settings, and says so. */
   save: (change: object) => Promise<void>;
   reload: () => Promise<unknown>;

@@ -5,6 +5,7 @@ import { type PageProps, titled } from "@/components/shell/page";
 import { Words } from "@/components/shell/words";
 import { findStoreSite } from "@/lib/commerce/server/current-store";
 import { showStore } from "@/lib/commerce/server/store";
+import { currentSite } from "@/lib/sites/server/current-site";
 
 export const generateMetadata = titled("store");
 
@@ -14,9 +15,12 @@ export default async function StoreLayout({
 }: Pick<PageProps<"siteId">, "params"> & { children: ReactNode }) {
   const site = await findStoreSite((await params).siteId);
   if (!site) return <DeadEnd kind="denied" />;
+  const { user } = (await currentSite(site.id)).member;
   return (
     <Words of={["store"]}>
-      <StoreArea initial={await showStore(site)}>{children}</StoreArea>
+      <StoreArea initial={await showStore(site)} ownEmail={user.email}>
+        {children}
+      </StoreArea>
     </Words>
   );
 }
