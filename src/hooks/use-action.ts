@@ -1,5 +1,5 @@
 import { useTranslations } from "next-intl";
-import { type FormEvent, useRef, useState } from "react";
+import { type FormEvent, useEffect, useRef, useState } from "react";
 import toast from "react-hot-toast";
 import { ApiError } from "./api";
 
@@ -50,14 +50,17 @@ export function useAction<Input extends unknown[]>(
 /** An action that a form's submit runs. Afterwards the focus goes to the first field that was refused. */
 export function useSubmit(submit: (form: HTMLFormElement) => Promise<unknown>) {
   const { run, ...state } = useAction(submit);
+  const form = useRef<HTMLFormElement>(null);
+  useEffect(() => {
+    if (state.error) form.current?.querySelector<HTMLElement>("[aria-invalid=true]")?.focus();
+  }, [state.error]);
 
-  async function onSubmit(event: FormEvent<HTMLFormElement>) {
+  function onSubmit(event: FormEvent<HTMLFormElement>) {
     event.preventDefault();
     // A dialog's form may be rendered inside another.
     event.stopPropagation();
-    const form = event.currentTarget;
-    await run(form);
-    requestAnimationFrame(() => form.querySelector<HTMLElement>("[aria-invalid=true]")?.focus());
+    form.current = event.currentTarget;
+    return run(form.current);
   }
 
   // POST, so that submitting before the script has loaded can't put a password in the URL.

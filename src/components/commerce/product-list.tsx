@@ -5,8 +5,9 @@ import { ArrowUpRight, Images, Package, Plus, Tags } from "lucide-react";
 import { useSearchParams } from "next/navigation";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import { paths, withQuery } from "@/config/paths";
+import { withQuery } from "@/config/paths";
 import { api } from "@/hooks/api";
+import { usePricingPath } from "@/hooks/billing/use-pricing-path";
 import { cataloguePathsOf, useCatalogue } from "@/hooks/commerce/use-catalogue";
 import { replaceQuery } from "@/hooks/url";
 import { useAction } from "@/hooks/use-action";
@@ -30,11 +31,12 @@ import { MissingDetailsNotice } from "./missing-details-notice";
 import { type ListedProduct, ProductRow } from "./product-row";
 
 function LimitNotice({ catalogue: { kind, count, limit, liveLimit } }: { catalogue: CatalogueView }) {
+  const pricing = usePricingPath();
   const t = useTranslations("store.catalogue");
   const site = useAreaSite();
   if (count < limit && count <= liveLimit) return null;
   const upgrade = site.permissions.includes("upgrade") && (
-    <ButtonLink size="small" href={paths.pricing}>
+    <ButtonLink size="small" href={pricing}>
       {t("seePlans")}
     </ButtonLink>
   );
