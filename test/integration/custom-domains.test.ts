@@ -2,7 +2,7 @@ import { describe, expect, it, vi } from "vitest";
 import { db } from "@/lib/platform/database";
 import { registerProviders } from "@/lib/providers/registry";
 import { Client, newUser, visit } from "../support/client";
-import { addRecords, check, claim, connect, newDomainName } from "../support/domains";
+import { addRecords, buyDomain, check, claim, connect, newDomainName } from "../support/domains";
 import { cardToken, dns, providers, subjectsTo, travelDays } from "../support/world";
 
 async function ownerWithSite(grantedTierId = "pro") {
@@ -17,6 +17,33 @@ async function answerAt(url: string) {
 
 const mayHaveCertificate = async (host) =>
   (await new Client().send("GET", `certificate_check?domain=${host}`)).status === 200;
+
+describe("switching a site to another domain", () => {
+  it("keeps the old one until the new one is ready, and names the records that it lacks", async () => {
+    const { user, site } = await ownerWithSite();
+    const old = await connect(user, site);
+    const root = newDomainName();
+    const answers = async () => [await answerAt(old.url), await answerAt(`http://www.${root}`)];
+
+    const { status, meta } = await user.send("PUT", `sites/${site.id}/domain`, { domain: `www.${root}` });
+    expect([status, meta.errorKey]).toEqual([409, "domain_not_ready"]);
+    expect(await answers()).toEqual(["200", "404"]);
+    expect(await check(user, site)).toMatchObject({ root: old.root, status: "connected" });
+
+    addRecords({ root, records: meta.records });
+    expect((await claim(user, site, `www.${root}`)).status).toBe("connected");
+    expect(await answers()).toEqual(["404", "200"]);
+  });
+
+  it("moves in one step to a domain bought here, and on to its root", async () => {
+    const { user, site } = await ownerWithSite();
+    await connect(user, site);
+    const { name } = await buyDomain(user);
+    expect((await claim(user, site, `www.${name}`)).status).toBe("connected");
+    await claim(user, site, name, ["root_domain"]);
+    expect(await answerAt(`http://www.${name}/blog`)).toBe(`301 http://${name}:3000/blog`);
+  });
+});
 
 describe("connecting a domain", () => {
   it("serves nothing until it is both proved and pointed, and shows expected beside observed", async () => {

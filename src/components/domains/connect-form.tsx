@@ -4,12 +4,13 @@ import { paths } from "@/config/paths";
 import { api } from "@/hooks/api";
 import { useWarning } from "@/hooks/domains/use-warning";
 import { useForm } from "@/hooks/use-action";
-import type { SiteDomainView } from "@/lib/domains/server/show-connections";
+import type { ConnectionView, SiteDomainView } from "@/lib/domains/server/show-connections";
 import { Button, ButtonLink } from "../ui/button";
 import { TextField } from "../ui/field";
 import { FormPanel } from "../ui/form-panel";
 import { Notice } from "../ui/notice";
 import { ADDRESS_INPUT } from "./address-input";
+import { ExpectedRecords } from "./expected-records";
 
 export interface SiteDomainProps {
   view: SiteDomainView;
@@ -17,7 +18,7 @@ export interface SiteDomainProps {
 }
 
 export function ConnectForm({
-  view: { site, suggestions },
+  view: { site, connection, suggestions },
   onChange,
   wanted = "",
 }: SiteDomainProps & { wanted?: string }) {
@@ -32,18 +33,26 @@ export function ConnectForm({
   });
   const suggestion = warning.shown?.error.meta.suggestion as string | undefined;
   const lacksSlot = form.error?.meta.errorKey === "premium_sites_limit";
+  const awaitedRecords = form.error?.meta.records as ConnectionView["records"] | undefined;
+  const verb = connection ? "switch" : "submit";
+  const switchTitle = wanted && domain === wanted ? t("switchTo", { domain }) : t("switchTitle");
 
   function enter(text: string) {
     setDomain(text);
     warning.forget();
+    form.clearError();
   }
 
   return (
     <FormPanel
-      title={t("title")}
-      description={t("text", { host: new URL(site.freeUrl).host })}
-      submitLabel={t(warning.shown ? "submitAnyway" : "submit")}
-      form={lacksSlot ? { ...form, error: null } : form}
+      title={connection ? switchTitle : t("title")}
+      description={
+        connection?.status === "connected"
+          ? t("switchText", { current: connection.displayName })
+          : t("text", { host: new URL(site.freeUrl).host })
+      }
+      submitLabel={t(warning.shown ? `${verb}Anyway` : verb)}
+      form={lacksSlot || awaitedRecords ? { ...form, error: null } : form}
     >
       <TextField
         {...ADDRESS_INPUT}
@@ -78,6 +87,12 @@ export function ConnectForm({
         >
           {warning.shown.error.message}
         </Notice>
+      )}
+      {awaitedRecords && (
+        <>
+          <Notice tone="amber">{form.error?.message}</Notice>
+          <ExpectedRecords records={awaitedRecords} />
+        </>
       )}
       {lacksSlot && (
         <Notice

@@ -1,4 +1,4 @@
-import { ArrowUpRight, RefreshCw, Unplug } from "lucide-react";
+import { ArrowLeftRight, ArrowUpRight, RefreshCw, Unplug } from "lucide-react";
 import { useFormatter, useTranslations } from "next-intl";
 import { useState } from "react";
 import { paths } from "@/config/paths";
@@ -18,7 +18,18 @@ import { ConnectionPill } from "./status";
 
 type PanelProps = SiteDomainProps & { connection: ConnectionView };
 
-export function ConnectionSummary({ view: { site, domain }, connection, onChange }: PanelProps) {
+interface SummaryProps extends PanelProps {
+  isSwitching: boolean;
+  onToggleSwitch: () => void;
+}
+
+export function ConnectionSummary({
+  view: { site, domain, isInPlan },
+  connection,
+  onChange,
+  isSwitching,
+  onToggleSwitch,
+}: SummaryProps) {
   const t = useTranslations("domains.connection");
   const format = useFormatter();
   const [isLeaving, setIsLeaving] = useState(false);
@@ -42,6 +53,12 @@ export function ConnectionSummary({ view: { site, domain }, connection, onChange
         </ButtonLink>
       )}
       {domain && <ButtonLink href={paths.domain(domain.id)}>{t("manage")}</ButtonLink>}
+      {isInPlan && (
+        <Button aria-expanded={isSwitching} onClick={onToggleSwitch}>
+          {!isSwitching && <ArrowLeftRight />}
+          {t(isSwitching ? "keep" : "change")}
+        </Button>
+      )}
       <Button onClick={() => setIsLeaving(true)}>
         <Unplug />
         {t("disconnect")}

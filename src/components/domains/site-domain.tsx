@@ -2,7 +2,7 @@
 
 import { Search } from "lucide-react";
 import { useTranslations } from "next-intl";
-import { use, useEffect, useEffectEvent } from "react";
+import { use, useEffect, useEffectEvent, useState } from "react";
 import { paths, withQuery } from "@/config/paths";
 import { useSiteDomain } from "@/hooks/domains/use-site-domain";
 import type { SiteDomainView } from "@/lib/domains/server/show-connections";
@@ -21,7 +21,7 @@ interface SiteDomainProps {
   site: SiteView;
   /** Saves the first request, where the server has rendered the screen. */
   initialView?: SiteDomainView;
-  /** Fills in the form. */
+  /** Fills in the form, which offers a switch if the site has another domain. */
   wanted?: string;
 }
 
@@ -43,6 +43,8 @@ function BuyOffer({ site, canBuy }: SiteDomainView) {
 export function SiteDomain({ site, initialView, wanted }: SiteDomainProps) {
   const { data: view, error, mutate } = useSiteDomain(site.id, initialView);
   const actions = use(SiteActionsContext);
+  const ownHosts = [view?.connection?.displayName, view?.connection?.twin];
+  const [isSwitching, setIsSwitching] = useState(Boolean(wanted) && !ownHosts.includes(wanted));
 
   // Whatever is around this shows the site's address too.
   const announce = useEffectEvent(
@@ -52,12 +54,28 @@ export function SiteDomain({ site, initialView, wanted }: SiteDomainProps) {
 
   if (!view) return error ? <Failure error={error} onRetry={mutate} /> : <Skeleton className="h-64" />;
   const { connection, isInPlan, canBuy } = view;
-  const shared = { view, onChange: (changed: SiteDomainView) => void mutate(changed, { revalidate: false }) };
+  const shared = {
+    view,
+    onChange(changed: SiteDomainView) {
+      if (changed.connection?.hostname !== connection?.hostname) setIsSwitching(false);
+      void mutate(changed, { revalidate: false });
+    },
+  };
 
   if (connection) {
     return (
       <div className="flex flex-col gap-5">
-        <ConnectionSummary {...shared} connection={connection} />
+        <ConnectionSummary
+          {...shared}
+          {...{ connection, isSwitching }}
+          onToggleSwitch={() => setIsSwitching(!isSwitching)}
+        />
+        {isSwitching &&
+          (isInPlan ? (
+            <ConnectForm {...shared} wanted={ownHosts.includes(wanted) ? "" : wanted} />
+          ) : (
+            <PlanNeeded canBuy={canBuy} />
+          ))}
         {!view.domain?.expired && <DomainCheck {...shared} connection={connection} />}
       </div>
     );

@@ -34,7 +34,9 @@ export function SitePicker({ domain, onClose }: { domain?: string; onClose: () =
                 <span className="min-w-0 flex-1">
                   <span className="block font-bold">{name}</span>
                   <span className="block text-[13px] text-quiet">
-                    {customDomain ? t("hasDomain", { domain: customDomain }) : new URL(freeUrl).host}
+                    {customDomain
+                      ? t(domain ? "switchFrom" : "hasDomain", { domain: customDomain })
+                      : new URL(freeUrl).host}
                   </span>
                 </span>
                 <ChevronRight size={16} />

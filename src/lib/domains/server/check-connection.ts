@@ -38,6 +38,13 @@ async function followObservation(tx: Tx, connection: DomainConnection, seen: Obs
     await tellOwner(tx, connection, "stillWaiting");
 }
 
+/** Acts on what DNS answered, and gives the connection as it then stands. */
+export async function noteObservation(tx: Tx, connection: DomainConnection, seen: Observation) {
+  await followObservation(tx, connection, seen);
+  const data = { observation: JSON.stringify(seen), checkedAt: now() };
+  return tx.domainConnection.update({ where: { siteId: connection.siteId }, data });
+}
+
 /** False when DNS gave no answer, which changes nothing. */
 async function check(siteId: string) {
   const asked = await db().domainConnection.findUnique({ where: { siteId } });
@@ -47,14 +54,9 @@ async function check(siteId: string) {
   const isCertain = resolverWorks && (domainAnswered || isLongSilent);
 
   await transaction(async (tx) => {
-    const where = { siteId, hostname: asked.hostname };
-    let connection = await tx.domainConnection.findUnique({ where });
+    let connection = await tx.domainConnection.findUnique({ where: { siteId, hostname: asked.hostname } });
     if (!connection) return;
-    if (isCertain) {
-      await followObservation(tx, connection, seen);
-      const data = { observation: JSON.stringify(seen), checkedAt: now() };
-      connection = await tx.domainConnection.update({ where, data });
-    }
+    if (isCertain) connection = await noteObservation(tx, connection, seen);
     await checkJob.schedule(tx, { siteId }, { key: siteId, at: nextCheckAt(connection, now()) });
   });
   return isCertain;

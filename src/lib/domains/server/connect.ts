@@ -1,19 +1,20 @@
 import { loadLimits } from "@/lib/plans/server/catalogue";
 import { now } from "@/lib/platform/clock";
 import { db, transaction, type Tx } from "@/lib/platform/database";
-import type { Domain } from "@/lib/platform/generated/client";
+import type { Domain, DomainConnection } from "@/lib/platform/generated/client";
 import { found, Refusal } from "@/lib/platform/refusal";
 import { listInWords } from "@/lib/platform/translate";
 import { ownerOf, requireSite } from "@/lib/sites/server/access";
 import { countUsage } from "@/lib/sites/server/usage";
 import { readable, readHostname, rootOf, twinOf } from "../hostnames";
-import { recordsToAdd } from "../pointing";
+import { compareRecords, recordsToAdd } from "../pointing";
 import { clashes, identityOf, isAmong } from "../records";
 import type { ConnectRequest } from "../schemas";
 import { AUTO_TTL, isRecordType } from "../terms";
 import { isOurHost, pointingOf, removeConnection } from "./attachment";
-import { keepChecking } from "./check-connection";
+import { keepChecking, noteObservation } from "./check-connection";
 import { checkJob } from "./jobs";
+import { observe } from "./observe";
 import { hostsItsDns } from "./present";
 import { withId } from "./stored-zone";
 import { changeZone } from "./zone";
@@ -58,7 +59,37 @@ function addRecordsFor(hostname: string, domain: Domain, mayReplace: boolean) {
   });
 }
 
-/** Stores a claim in place of any that the site had. The host serves once a check finds its records. */
+type Claim = Pick<DomainConnection, "siteId" | "ownerId" | "hostname" | "root">;
+
+/** In place of any that the site had. */
+async function storeClaim(tx: Tx, claim: Claim) {
+  const { siteId } = claim;
+  await requireRoomForDomain(tx, siteId, claim.hostname);
+  await tx.domainConnection.deleteMany({ where: { siteId } });
+  await checkJob.schedule(tx, { siteId }, { key: siteId });
+  return tx.domainConnection.create({ data: { ...claim, statusSince: now() } });
+}
+
+/** Moves a site from one host to the next in one transaction, or leaves it where it is. */
+async function switchHost(claim: Claim, hasOurRecords: boolean) {
+  const pointing = pointingOf(claim);
+  const { seen, domainAnswered, resolverWorks } = await observe(pointing);
+  if (!resolverWorks || !domainAnswered) throw new Refusal(502, "dns_unanswered");
+
+  await transaction(async (tx) => {
+    const { status } = await noteObservation(tx, await storeClaim(tx, claim), seen);
+    if (status === "connected") return;
+    const records = compareRecords(pointing, seen);
+    const isHeld = records.every(({ purpose, isRight }) => isRight || purpose === "twin");
+    const lack = hasOurRecords ? "spreading" : "records";
+    throw new Refusal(409, "domain_not_ready", {
+      values: { domain: readable(claim.hostname), cause: isHeld ? "held" : lack },
+      meta: { records },
+    });
+  });
+}
+
+/** The host serves once a check finds its records. A site that is on a domain leaves it only for one that is ready. */
 export async function connectDomain(siteId: string, { domain: typed, accepts }: ConnectRequest) {
   const hostname = readHostname(typed);
   const root = rootOf(hostname);
@@ -71,16 +102,16 @@ export async function connectDomain(siteId: string, { domain: typed, accepts }: 
     });
 
   const registered = await db().domain.findUnique({ where: { heldName: root, ownerId } });
-  if (registered && hostsItsDns(registered))
-    await addRecordsFor(hostname, registered, accepts.includes("records_conflict"));
+  const hasOurRecords = registered !== null && hostsItsDns(registered);
+  if (hasOurRecords) await addRecordsFor(hostname, registered, accepts.includes("records_conflict"));
 
-  await transaction(async (tx) => {
-    await requireRoomForDomain(tx, siteId, hostname);
-    await removeConnection(tx, siteId);
-    await tx.domainConnection.create({ data: { siteId, ownerId, hostname, root, statusSince: now() } });
-    await checkJob.schedule(tx, { siteId }, { key: siteId });
+  const claim = { siteId, ownerId, hostname, root };
+  const servingHost = await transaction(async (tx) => {
+    const { customDomain } = await requireSite(tx, siteId);
+    if (!customDomain) await storeClaim(tx, claim);
+    return customDomain;
   });
-  await keepChecking({ siteId });
+  await (servingHost ? switchHost(claim, hasOurRecords) : keepChecking({ siteId }));
 }
 
 export const disconnectDomain = (siteId: string) => transaction((tx) => removeConnection(tx, siteId));

@@ -50,7 +50,7 @@ export async function showSiteDomain({ user, site: { id: siteId, ownerId } }: Me
     connection: connection && (await presentConnection(connection)),
     /** The domain that the host is in, if it was bought here. */
     domain: (await presentDomains(ownerId, registered)).at(0) ?? null,
-    suggestions: connection ? [] : await listUnusedDomains(ownerId),
+    suggestions: await listUnusedDomains(ownerId),
     isInPlan: (await loadEntitlements(user)).customDomain,
     canBuy: hasRegistrar(),
   };
