@@ -3,7 +3,7 @@ import isEqual from "fast-deep-equal";
 import { describe, expect, it } from "vitest";
 import { templates } from "../templates";
 import { sampleTextsIn } from "../templates/in-language";
-import { headline, prose } from "./build";
+import { headline, noButton, prose } from "./build";
 import { listChanges } from "./changes";
 import { changeSiteWide, duplicateSection, moveSection, removeSection, setSectionValue } from "./edits";
 import { limitTo, listFeaturesBeyond } from "./paid-features";
@@ -64,6 +64,16 @@ it("stops warning of a section once its sample text is replaced", async () => {
     true,
     false,
   ]);
+});
+
+it("tells a button with no link of its own from a video with none", () => {
+  const kindsFor = (type, content) =>
+    listWarnings(
+      { ...start, pages: [{ ...start.pages[0], sections: [{ id: "only", type, content }] }] },
+      new Set(),
+    ).map(({ kind }) => kind);
+  expect(kindsFor("hero", { button: { ...noButton, label: "Book" } })).toEqual(["noLink"]);
+  expect(kindsFor("video", { video: { url: "" } })).toEqual(["noVideo"]);
 });
 
 describe("the schema refuses", () => {

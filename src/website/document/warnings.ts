@@ -1,11 +1,10 @@
 import isEqual from "fast-deep-equal";
-import type { Section } from "../sections/registry";
 import { noButton } from "./build";
 import { contentsOf, type Place, placeOf, visibleSections } from "./contents";
 import type { Link } from "./links";
 import type { Page, SiteDocument } from "./schema";
 
-type SectionFault = "sampleText" | "brokenLink" | "noLink";
+type SectionFault = "sampleText" | "brokenLink" | "noLink" | "noVideo";
 
 export type Warning = ({ kind: SectionFault } & Place) | { kind: "blankPage"; pageId: string; pageTitle: string };
 
@@ -31,9 +30,8 @@ function isBroken(link: Link, document: SiteDocument, from: Page) {
   );
 }
 
-/** A video with no address, or a button that still has the link that it came with. */
-const lacksLink = (section: Section, links: Link[]) =>
-  section.type === "video" ? !section.content.video.url : links.some((link) => isEqual(link, noButton.link));
+/** The link that a button comes with. */
+const isUnset = (link: Link) => isEqual(link, noButton.link);
 
 /** Things worth a look before publishing. None of them stops it. */
 export function listWarnings(document: SiteDocument, sampleTexts: ReadonlySet<string>): Warning[] {
@@ -43,7 +41,8 @@ export function listWarnings(document: SiteDocument, sampleTexts: ReadonlySet<st
       const { texts, links } = contentsOf(section.content);
       const kinds: SectionFault[] = [];
       if (links.some((link) => isBroken(link, document, page))) kinds.push("brokenLink");
-      if (lacksLink(section, links)) kinds.push("noLink");
+      if (links.some(isUnset)) kinds.push("noLink");
+      if (section.type === "video" && !section.content.video.url) kinds.push("noVideo");
       if (texts.some((text) => sampleTexts.has(text) && isSentence(text))) kinds.push("sampleText");
       return kinds.map((kind) => ({ kind, ...placeOf(page, section) }));
     }),
