@@ -1,5 +1,6 @@
 import { Reply, ShieldAlert, ShieldCheck, Trash2 } from "lucide-react";
 import { useFormatter, useTranslations } from "next-intl";
+import { replyLink } from "@/lib/audience/reply-link";
 import type { ResponseView } from "@/lib/audience/server/responses";
 import { Checkbox } from "../ui/checkbox";
 import { IconButton, IconLink } from "../ui/icon-button";
@@ -8,6 +9,7 @@ import { Answers } from "./answers";
 
 interface RowProps {
   response: ResponseView;
+  siteName: string;
   isNew: boolean;
   isSelected: boolean;
   onSelect: () => void;
@@ -15,11 +17,14 @@ interface RowProps {
   onDelete: () => void;
 }
 
-export function ResponseRow({ response, isNew, isSelected, onSelect, onMove, onDelete }: RowProps) {
+export function ResponseRow({ response, siteName, isNew, isSelected, onSelect, onMove, onDelete }: RowProps) {
   const t = useTranslations("audience.responses");
   const format = useFormatter();
   const { name, email, form, answers, isSpam, isSignup, spamReason, createdAt } = response;
   const who = name || email;
+  const when = format.dateTime(new Date(createdAt), "moment");
+  const subject = answers.length > 0 ? t("replySubject", { site: siteName }) : siteName;
+  const reply = replyLink({ to: email, subject, lead: t("replyLead", { who, when }), answers });
   return (
     <li aria-label={who} className="flex gap-3 px-4 py-4 sm:gap-4 sm:px-6">
       <Checkbox aria-label={t("select", { who })} checked={isSelected} onCheckedChange={onSelect} />
@@ -30,7 +35,7 @@ export function ResponseRow({ response, isNew, isSelected, onSelect, onMove, onD
             {isNew && <Pill tone="blue">{t("new")}</Pill>}
           </p>
           {name && <p className="text-quiet">{email}</p>}
-          <p className="mt-1 text-xs text-quiet">{format.dateTime(new Date(createdAt), "moment")}</p>
+          <p className="mt-1 text-xs text-quiet">{when}</p>
           <p className="text-xs text-quiet">{form}</p>
         </div>
         <div className="flex min-w-0 flex-col items-start gap-2 max-md:empty:hidden">
@@ -40,7 +45,7 @@ export function ResponseRow({ response, isNew, isSelected, onSelect, onMove, onD
         </div>
         <div className="flex gap-1.5">
           {!isSpam && (
-            <IconLink tone="blue" label={t("reply")} href={`mailto:${email}`}>
+            <IconLink tone="blue" label={t("reply")} href={reply}>
               <Reply />
             </IconLink>
           )}

@@ -107,6 +107,7 @@ export function ResponsesScreen({ start }: { start: ResponsesView }) {
                 <ResponseRow
                   key={id}
                   response={rows[index]!}
+                  siteName={site.name}
                   isNew={!isSpam && newIds.includes(id)}
                   isSelected={selected.includes(id)}
                   onSelect={() =>
