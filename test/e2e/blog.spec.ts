@@ -38,9 +38,8 @@ test("a post is written, published, revised and withdrawn, and read on the site 
   await page.keyboard.type("Near the top\nThen down again.");
   await user.button("Edit categories").click();
   await page.getByLabel("New category").fill("Hills & dales");
-  await page.keyboard.press("Enter");
-  await expect(user.button("Rename Hills & dales")).toBeVisible();
   await user.button("Done").click();
+  await expect(page.getByRole("checkbox", { name: "Hills & dales" })).toBeChecked();
   await user.button("Publish").click();
   await user.button("Publish now").click();
   await user.button("Done").click();

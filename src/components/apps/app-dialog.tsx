@@ -4,6 +4,7 @@ import { MAX_NAME_LENGTH, MAX_SNIPPET_LENGTH } from "@/config/limits";
 import { localFailure } from "@/hooks/api";
 import { completeSource } from "@/hooks/apps/complete-source";
 import { useSubmit } from "@/hooks/use-action";
+import { isLink } from "@/website/apps/pasted";
 import { type AppId, apps, appSchema, type AppValue, FRAME_HEIGHTS, readApp } from "@/website/apps/registry";
 import { Button } from "../ui/button";
 import { Dialog } from "../ui/dialog";
@@ -45,7 +46,10 @@ export function AppDialog({ id, current, onSave, onClose }: AppDialogProps) {
       throw localFailure(t("dialog.tooLong", { max: MAX_SNIPPET_LENGTH }), "source");
     const embed = readApp(app);
     if (!embed || (embed.isMistake && app.source !== current?.source))
-      throw localFailure(t("dialog.invalid", { name, wanted: t(`each.${id}.wanted`), example }), "source");
+      throw localFailure(
+        t("dialog.invalid", { name, wanted: t(`each.${id}.wanted`), example, isLink: String(isLink(app.source)) }),
+        "source",
+      );
     if (fields.includes("height") && !height) throw localFailure(t("dialog.heightInvalid", FRAME_HEIGHTS), "height");
     // Where the provider can't be asked, the link alone still makes a card.
     onSave({ ...app, source: await completeSource(app).catch(() => app.source) });

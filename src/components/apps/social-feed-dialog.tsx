@@ -1,10 +1,10 @@
 import { Trash2 } from "lucide-react";
 import { useTranslations } from "next-intl";
-import { useRef } from "react";
 import { MAX_FEED_LINKS } from "@/config/limits";
 import { localFailure } from "@/hooks/api";
 import { useForm } from "@/hooks/use-action";
-import { isSnippet, readableAddress } from "@/website/apps/pasted";
+import { useDone } from "@/hooks/use-done";
+import { isLink, isSnippet, readableAddress } from "@/website/apps/pasted";
 import { apps } from "@/website/apps/registry";
 import { readSocialPost } from "@/website/apps/social-posts";
 import { moved } from "@/website/document/edits";
@@ -26,31 +26,24 @@ export function SocialFeedDialog({ links, onChange, onLeave, onClose }: SocialFe
   const t = useTranslations("apps.feed");
   const closeLabel = useTranslations("common")("done");
 
-  const pasteForm = useRef<HTMLFormElement>(null);
-  const isFinishing = useRef(false);
-
-  const form = useForm<"pasted">(async ({ pasted }, element) => {
+  function add(pasted: string) {
     const pieces = isSnippet(pasted) ? [pasted] : pasted.trim().split(/[,;]?\s+|[,;](?=http)/);
     const added = pieces.map((piece) => {
       const post = readSocialPost(piece);
       if (!post || post.isMistake)
-        throw localFailure(t("invalid", { example: apps.instagram.example, link: piece.slice(0, 60) }), "pasted");
+        throw localFailure(
+          t("invalid", { example: apps.instagram.example, link: piece.slice(0, 60), isLink: String(isLink(piece)) }),
+          "pasted",
+        );
       return post.link;
     });
     const all = [...new Set([...added, ...links])];
     if (all.length > MAX_FEED_LINKS) throw localFailure(t("full", { max: MAX_FEED_LINKS }), "pasted");
     onChange(all);
-    element.reset();
-    if (isFinishing.current) onClose();
-  });
-
-  /** A link that was pasted but not added yet is meant too. */
-  function finish() {
-    if (!String(new FormData(pasteForm.current!).get("pasted")).trim()) return onClose();
-    isFinishing.current = true;
-    pasteForm.current!.requestSubmit();
-    isFinishing.current = false;
   }
+
+  const done = useDone(onClose);
+  const form = useForm<"pasted">(({ pasted }, element) => done.send(element, () => add(pasted)));
 
   const addButton = (
     <Button type="submit" variant="primary" className="min-h-11">
@@ -62,9 +55,9 @@ export function SocialFeedDialog({ links, onChange, onLeave, onClose }: SocialFe
       title={t("title")}
       onClose={onClose}
       closeLabel={null}
-      actions={<Button onClick={finish}>{closeLabel}</Button>}
+      actions={<Button onClick={done.onClick}>{closeLabel}</Button>}
     >
-      <form ref={pasteForm} {...form.props}>
+      <form {...form.props}>
         <TextField
           label={t("link")}
           hint={t("linkHint")}

@@ -5,6 +5,7 @@ import { MAX_NAME_LENGTH } from "@/config/limits";
 import { api } from "@/hooks/api";
 import { useBlog } from "@/hooks/blog/posts";
 import { useForm } from "@/hooks/use-action";
+import { type Done, useDone } from "@/hooks/use-done";
 import type { CategoryView } from "@/lib/blog/server/categories";
 import { Button } from "../ui/button";
 import { ConfirmDialog } from "../ui/confirm-dialog";
@@ -18,11 +19,12 @@ interface NameFormProps {
   label: string;
   submitLabel: string;
   current?: string;
+  done: Done;
   onSubmit: (category: { name: string }) => Promise<unknown>;
 }
 
-function NameForm({ label, submitLabel, current, onSubmit }: NameFormProps) {
-  const form = useForm<"name">((category, element) => onSubmit(category).then(() => element.reset()));
+function NameForm({ label, submitLabel, current, done, onSubmit }: NameFormProps) {
+  const form = useForm<"name">((category, element) => done.send(element, () => onSubmit(category)));
   const button = (
     <Button type="submit" variant="primary" className="min-h-11" busy={form.busy}>
       {submitLabel}
@@ -44,7 +46,14 @@ function NameForm({ label, submitLabel, current, onSubmit }: NameFormProps) {
   );
 }
 
-function CategoryRow({ path, name, onChange }: { path: string; name: string; onChange: () => Promise<unknown> }) {
+interface CategoryRowProps {
+  path: string;
+  name: string;
+  done: Done;
+  onChange: () => Promise<unknown>;
+}
+
+function CategoryRow({ path, name, done, onChange }: CategoryRowProps) {
   const t = useTranslations("blog.categories");
   const [step, setStep] = useState<"rename" | "remove" | null>(null);
   const finish = () => setStep(null);
@@ -56,6 +65,7 @@ function CategoryRow({ path, name, onChange }: { path: string; name: string; onC
           label={t("name", { name })}
           submitLabel={t("save")}
           current={name}
+          done={done}
           onSubmit={(category) => api("PUT", path, { category }).then(onChange).then(finish)}
         />
       </li>
@@ -93,6 +103,7 @@ interface CategoryDialogProps {
 export function CategoryDialog({ siteId, onAdd, onClose }: CategoryDialogProps) {
   const t = useTranslations("blog.categories");
   const closeLabel = useTranslations("common")("done");
+  const done = useDone(onClose);
   const { data, error, mutate } = useBlog(siteId);
   const path = `sites/${siteId}/blog/categories`;
   const categories = data?.blog.categories;
@@ -104,14 +115,21 @@ export function CategoryDialog({ siteId, onAdd, onClose }: CategoryDialogProps) 
   }
 
   return (
-    <Dialog title={t("title")} description={t("text")} {...{ onClose, closeLabel }}>
-      <NameForm label={t("new")} submitLabel={t("add")} onSubmit={add} />
+    <Dialog
+      title={t("title")}
+      description={t("text")}
+      holdsInput
+      onClose={onClose}
+      closeLabel={null}
+      actions={<Button onClick={done.onClick}>{closeLabel}</Button>}
+    >
+      <NameForm label={t("new")} submitLabel={t("add")} done={done} onSubmit={add} />
       <Failure error={error} onRetry={mutate} />
       {!categories && !error && <Skeleton className="h-24" />}
       {categories?.length === 0 && <p className="text-quiet">{t("none")}</p>}
       <ul className="divide-y empty:hidden">
         {categories?.map(({ id, name }) => (
-          <CategoryRow key={id} path={`${path}/${id}`} name={name} onChange={() => mutate()} />
+          <CategoryRow key={id} path={`${path}/${id}`} name={name} done={done} onChange={() => mutate()} />
         ))}
       </ul>
     </Dialog>

@@ -18,6 +18,8 @@ export function addressesIn(pasted: string) {
     .map((address) => new URL(address));
 }
 
+export const isLink = (pasted: string) => !isSnippet(pasted) && addressesIn(pasted).length > 0;
+
 /** Reads the first address that fits. A pattern sees the host without "www." and the path; `read` gets its groups. */
 export function readAddress<Result>(
   pasted: string,
