@@ -24,6 +24,9 @@ interface CardsProps {
   Heading: "h2" | "h3";
 }
 
+/** Stands in for a picture beside cards that have one, so that their texts line up. */
+const initialOf = (title: string) => /[\p{L}\p{N}]\p{M}*/u.exec(title)?.[0] ?? "";
+
 export function PostCards({ posts, emptyText, addresses, Heading }: CardsProps) {
   if (posts.length === 0) return <p className="pl-no-posts pl-subtitle">{emptyText}</p>;
   // Under a page's own title, the first cover is on the first screen.
@@ -31,7 +34,7 @@ export function PostCards({ posts, emptyText, addresses, Heading }: CardsProps) 
   return (
     <div className="pl-posts">
       {posts.map(({ title, path, excerpt, note, cover }, index) => (
-        <article key={path}>
+        <article key={path} data-initial={cover ? undefined : initialOf(title)}>
           {cover && <PictureView value={cover} addresses={addresses} alt="" isUrgent={isAtTop && index === 0} />}
           <div>
             <p className="pl-note">{note}</p>

@@ -7,7 +7,7 @@ import { renderBlocks } from "../render/rich-text";
 import { renderWithFooter } from "../render/site-footer";
 import type { Signpost } from "./cards";
 import { FeedLink } from "./feed-link";
-import { blocksOf, type PostDocument } from "./post";
+import { blocksOf, type PostDocument, thumbnailOf } from "./post";
 import { articleStyles, signpostStyles } from "./styles";
 import { SubscribeBox, subscribeStyles } from "./subscribe-box";
 
@@ -28,11 +28,11 @@ interface PostPage {
 
 export function renderPostPage(setting: SiteSetting, { post, title, topics, sharing, neighbours, ...facts }: PostPage) {
   const { addresses, site, document } = setting;
-  const { pictures, fonts } = contentsOf(post.body);
+  const { fonts } = contentsOf(post.body);
   return renderWithFooter(setting, {
     title: `${title} · ${site.name}`,
     description: facts.excerpt || title,
-    picture: post.cover ?? pictures[0] ?? document.shareImage ?? undefined,
+    picture: thumbnailOf(post) ?? document.shareImage ?? undefined,
     publishedAt: facts.date,
     grounds: ["page"],
     sectionTypes: [],

@@ -1,6 +1,7 @@
 import { z } from "zod";
 import { MAX_CATEGORIES, MAX_NAME_LENGTH, MAX_NOTE_LENGTH, MAX_POST_TITLE_LENGTH } from "@/config/limits";
 import { prose } from "../document/build";
+import { contentsOf } from "../document/contents";
 import { partIdSchema } from "../document/links";
 import { articleSchema, type Block, plainText } from "../document/rich-text";
 import { shortened } from "../document/shorten";
@@ -44,6 +45,9 @@ export function excerptOf({ excerpt, body }: Pick<PostDocument, "excerpt" | "bod
     plainText({ ...body, content: body.content.filter(({ type }) => types.includes(type)) });
   return excerpt.trim() || shortened(wordsIn("paragraph") || wordsIn("blockquote", "bulletList", "orderedList"));
 }
+
+/** What stands for the post in lists and shared links. */
+export const thumbnailOf = ({ cover, body }: PostDocument) => cover ?? contentsOf(body).pictures[0] ?? null;
 
 /** Without the empty lines that the editor keeps at the end for the caret. */
 export const blocksOf = ({ body: { content } }: PostDocument): Block[] =>

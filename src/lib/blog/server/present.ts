@@ -1,5 +1,5 @@
 import type { Post } from "@/lib/platform/generated/client";
-import { excerptOf, type PostDocument } from "@/website/blog/post";
+import { excerptOf, type PostDocument, thumbnailOf } from "@/website/blog/post";
 import type { Picture } from "@/website/document/values";
 import { postPath } from "../addresses";
 
@@ -7,7 +7,7 @@ import { postPath } from "../addresses";
 export const summaryOf = (document: PostDocument) => ({
   title: document.title.replace(/[\s\p{Cc}]+/gu, " ").trim(),
   excerpt: excerptOf(document),
-  cover: JSON.stringify(document.cover),
+  cover: JSON.stringify(thumbnailOf(document)),
 });
 
 export const readCover = (stored: string) => JSON.parse(stored) as Picture | null;

@@ -18,7 +18,6 @@ export const styles = css`
   }
   article:not(:has(img)),
   .pl-no-posts {
-    justify-content: center;
     padding: clamp(24px, 2.6cqi, 36px);
     border-radius: var(--pl-boxCorner);
     background: var(--pl-tint);
@@ -44,6 +43,23 @@ export const styles = css`
   }
   .pl-button {
     justify-self: start;
+  }
+  @container (min-width: 680px) {
+    &[data-layout="cards"] .pl-posts:has(img) article[data-initial],
+    &[data-layout="spotlight"] .pl-posts:has(article + article img) article + article[data-initial] {
+      padding: 0;
+      background: none;
+      &::before {
+        content: attr(data-initial) / "";
+        display: grid;
+        place-items: center;
+        aspect-ratio: 3/2;
+        border-radius: var(--pl-boxCorner);
+        background: var(--pl-tint);
+        color: var(--pl-quiet);
+        font: var(--pl-headingWeight) 88px/1 var(--pl-headingFont);
+      }
+    }
   }
   @container (min-width: 760px) {
     &[data-layout="rows"] article,
