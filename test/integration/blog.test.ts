@@ -3,7 +3,8 @@ import JSZip from "jszip";
 import sharp from "sharp";
 import { beforeEach, expect, it } from "vitest";
 import { postFirstPublished } from "@/lib/blog/server/publish";
-import { prose } from "@/website/document/build";
+import { db } from "@/lib/platform/database";
+import { artwork, prose } from "@/website/document/build";
 import { Client, newUser, visit } from "../support/client";
 import { subscribe } from "../support/forms";
 import { mailTo, runJobs, travelDays, travelTo } from "../support/world";
@@ -284,6 +285,36 @@ it("mails a post to subscribers once, and keeps the mail as a draft while the si
     { state: "draft" },
     { state: "sent" },
   ]);
+});
+
+it("publishes an unconfirmed writer's posts, now or on schedule, and mails only once they have confirmed", async () => {
+  const reader = `reader.${user.email}`;
+  const setConfirmed = (emailConfirmedAt) =>
+    db().user.update({ where: { email: user.email }, data: { emailConfirmedAt } });
+  await subscribe(site, reader);
+  await setConfirmed(null);
+
+  const first = await livePost({ title: "Rye" });
+  expect(first).toMatchObject({ state: "published", isMailed: false });
+  const at = new Date(Date.parse(first.date) + 60_000);
+  await user.call("PUT", pathOf(await write({ title: "Spelt" }), "schedule"), { at, isMailed: true });
+  await travelDays(1);
+  expect((await read("/blog/spelt")).status).toBe(200);
+
+  await setConfirmed(at);
+  await livePost({ title: "Oats" });
+  await runJobs();
+  expect((await mailTo(reader)).slice(1)).toMatchObject([{ subject: "Oats" }]);
+});
+
+it("shows a post with no cover by its first picture, in lists and shared links", async () => {
+  const picture = artwork("trail-camp", "A tent");
+  const body = { type: "doc", content: [{ type: "picture", attrs: { picture } }] };
+  expect((await livePost({ title: "Rye", body })).cover).toEqual(picture);
+  expect((await read("/blog")).text).toMatch(/<article><img [^>]*trail-camp/);
+  const { text } = await read("/blog/rye");
+  expect(text).toMatch(/og:image" content="[^"]*trail-camp/);
+  expect(text.match(/<img [^>]*trail-camp/g)).toHaveLength(1);
 });
 
 it("leads the feed and post addresses of other blog software to ours", async () => {

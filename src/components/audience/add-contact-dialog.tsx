@@ -2,7 +2,7 @@ import { useTranslations } from "next-intl";
 import toast from "react-hot-toast";
 import { api } from "@/hooks/api";
 import { useForm } from "@/hooks/use-action";
-import { CheckboxField } from "../ui/checkbox";
+import { MailingCheckbox } from "../accounts/mailing-checkbox";
 import { SubmitDialog } from "../ui/dialog";
 import { Failure } from "../ui/failure";
 import { TextField } from "../ui/field";
@@ -32,7 +32,7 @@ export function AddContactDialog({ siteId, onChange, onClose }: ContactsDialogPr
       />
       <TextField label={t("name")} autoComplete="off" {...form.field("name")} />
       <TextField label={t("tags")} hint={t("tagsHint")} autoCapitalize="none" {...form.field("tags")} />
-      <CheckboxField name="hasOptedIn" label={t("optedIn")} hint={t("optedInHint")} />
+      <MailingCheckbox name="hasOptedIn" label={t("optedIn")} hint={t("optedInHint")} />
       <Failure error={form.error} />
     </SubmitDialog>
   );

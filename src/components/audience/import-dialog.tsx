@@ -8,8 +8,8 @@ import { withQuery } from "@/config/paths";
 import { api, localFailure } from "@/hooks/api";
 import { useAction, useForm } from "@/hooks/use-action";
 import type { ImportReport } from "@/lib/audience/server/import-contacts";
+import { MailingCheckbox } from "../accounts/mailing-checkbox";
 import { Button } from "../ui/button";
-import { CheckboxField } from "../ui/checkbox";
 import { cn } from "../ui/cn";
 import { Dialog } from "../ui/dialog";
 import { Failure } from "../ui/failure";
@@ -116,7 +116,7 @@ export function ImportDialog({ siteId, onChange, onClose }: ContactsDialogProps)
         <>
           <Preview report={chosen.report} />
           <TextField label={t("tags")} autoCapitalize="none" {...form.field("tags")} />
-          <CheckboxField
+          <MailingCheckbox
             name="hasOptedIn"
             label={t("optedIn")}
             hint={t("optedInHint", { count: chosen.report.optedOut })}

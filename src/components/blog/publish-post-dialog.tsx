@@ -7,13 +7,14 @@ import { useForm } from "@/hooks/use-action";
 import { useTiming } from "@/hooks/use-timing";
 import type { PostView } from "@/lib/blog/server/present";
 import type { SiteView } from "@/lib/sites/server/present";
+import { MailingCheckbox } from "../accounts/mailing-checkbox";
 import { TimingFields } from "../publishing/timing-fields";
 import { ButtonLink } from "../ui/button";
-import { CheckboxField } from "../ui/checkbox";
 import { CopyField } from "../ui/copy-field";
 import { Dialog, SubmitDialog } from "../ui/dialog";
 import { Failure } from "../ui/failure";
 import { Notice } from "../ui/notice";
+import { PublishSiteLink } from "./publish-site-link";
 
 export interface PublishPostProps {
   site: SiteView;
@@ -25,7 +26,6 @@ export interface PublishPostProps {
 function Published({ site, post, onClose }: Omit<PublishPostProps, "onChange">) {
   const t = useTranslations();
   const url = site.publicUrl + post.path;
-  const isSiteLive = site.state === "published";
   const view = (
     <ButtonLink variant="primary" href={url} target="_blank">
       <ExternalLink />
@@ -34,19 +34,20 @@ function Published({ site, post, onClose }: Omit<PublishPostProps, "onChange">) 
   );
   return (
     <Dialog
-      title={t("blog.publish.doneTitle")}
+      title={t(site.isLive ? "blog.publish.doneTitle" : "blog.publish.readyTitle")}
       onClose={onClose}
       closeLabel={t("common.done")}
-      actions={isSiteLive && view}
+      actions={site.isLive ? view : <PublishSiteLink site={site} variant="primary" />}
     >
       <CopyField label={t("blog.publish.address")} value={url} />
-      {!isSiteLive && <Notice tone="amber">{t("blog.siteOffline")}</Notice>}
+      {!site.isLive && <Notice tone="amber">{t("blog.siteOffline")}</Notice>}
     </Dialog>
   );
 }
 
 export function PublishPostDialog({ site, post, onChange, onClose }: PublishPostProps) {
   const t = useTranslations("blog.publish");
+  const offlineText = useTranslations("blog")("siteOffline");
   const timing = useTiming(post.scheduledAt);
   const { when } = timing;
   const [isMailed, setIsMailed] = useState(post.isMailed && post.title !== "");
@@ -78,11 +79,12 @@ export function PublishPostDialog({ site, post, onChange, onClose }: PublishPost
     >
       {!post.title && <Notice tone="amber">{t("untitled")}</Notice>}
       <TimingFields timing={timing} {...form.field("at")} />
-      <p className="text-quiet">{t(`${when}Text`, { state: post.state })}</p>
+      {(site.isLive || when === "later") && <p className="text-quiet">{t(`${when}Text`, { state: post.state })}</p>}
+      {!site.isLive && <Notice tone="amber">{offlineText}</Notice>}
       {post.isUnseen && (
-        <CheckboxField
+        <MailingCheckbox
           label={t("mail")}
-          hint={t("mailHint")}
+          hint={t(site.isLive ? "mailHint" : "offlineMailHint")}
           checked={isMailed}
           onCheckedChange={() => setIsMailed(!isMailed)}
         />

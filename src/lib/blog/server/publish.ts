@@ -71,6 +71,7 @@ export async function putLive(tx: Tx, post: Post, stored: string, slug: string) 
       ...UNSCHEDULED,
       state: "published",
       slug,
+      ...(!post.firstPublishedAt && { isMailed: post.isMailed }),
       firstPublishedAt,
       listedAt: date,
       hasChanges: stored !== post.document,
@@ -84,7 +85,7 @@ export async function putLive(tx: Tx, post: Post, stored: string, slug: string) 
   return presentPost(published);
 }
 
-export function publishPost(site: Site, id: string, isMailed = true) {
+export function publishPost(site: Site, id: string, isMailed = false) {
   return transaction(async (tx) => {
     const post = await requirePost(tx, site.id, id);
     return putLive(tx, { ...post, isMailed }, post.document, await admitDraft(tx, site, post, now()));

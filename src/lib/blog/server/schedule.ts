@@ -13,7 +13,7 @@ import { admitDraft, putLive, UNSCHEDULED } from "./publish";
 export const duePostJob = defineJob<{ postId: string }>("sites", "publishDuePost");
 
 /** The draft is kept as it is now, so that a half-written edit can't go out by itself. */
-export function schedulePost(site: Site, id: string, at: Date, isMailed = true) {
+export function schedulePost(site: Site, id: string, at: Date, isMailed = false) {
   return transaction(async (tx) => {
     const post = await requirePost(tx, site.id, id);
     if (at <= now()) throw new Refusal(400, "post_time_passed", { field: "at" });

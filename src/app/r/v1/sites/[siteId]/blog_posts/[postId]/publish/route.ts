@@ -1,4 +1,5 @@
 import { publishingInput } from "@/lib/blog/schemas";
+import { willMail } from "@/lib/blog/server/mail-choice";
 import { answerWithPost } from "@/lib/blog/server/present";
 import { publishPost } from "@/lib/blog/server/publish";
 import { endpoint, route } from "@/lib/platform/http/route";
@@ -9,6 +10,6 @@ export const { GET, POST, PUT, DELETE } = route({
     access: siteMember("blog"),
     input: publishingInput,
     run: async ({ actor, param, input }) =>
-      answerWithPost(await publishPost(actor.site, param("postId"), input.isMailed)),
+      answerWithPost(await publishPost(actor.site, param("postId"), willMail(actor.user, input))),
   }),
 });

@@ -1,4 +1,5 @@
 import { postScheduleInput } from "@/lib/blog/schemas";
+import { willMail } from "@/lib/blog/server/mail-choice";
 import { answerWithPost } from "@/lib/blog/server/present";
 import { cancelPostSchedule, schedulePost } from "@/lib/blog/server/schedule";
 import { endpoint, route } from "@/lib/platform/http/route";
@@ -9,7 +10,7 @@ export const { GET, POST, PUT, DELETE } = route({
     access: siteMember("blog"),
     input: postScheduleInput,
     run: async ({ actor, param, input }) =>
-      answerWithPost(await schedulePost(actor.site, param("postId"), input.at, input.isMailed)),
+      answerWithPost(await schedulePost(actor.site, param("postId"), input.at, willMail(actor.user, input))),
   }),
   DELETE: endpoint({
     access: siteMember("blog"),
