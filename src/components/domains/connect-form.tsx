@@ -34,6 +34,7 @@ export function ConnectForm({
   const suggestion = warning.shown?.error.meta.suggestion as string | undefined;
   const lacksSlot = form.error?.meta.errorKey === "premium_sites_limit";
   const awaitedRecords = form.error?.meta.records as ConnectionView["records"] | undefined;
+  const shownWarning = !awaitedRecords && warning.shown;
   const verb = connection ? "switch" : "submit";
   const switchTitle = wanted && domain === wanted ? t("switchTo", { domain }) : t("switchTitle");
 
@@ -51,13 +52,13 @@ export function ConnectForm({
           ? t("switchText", { current: connection.displayName })
           : t("text", { host: new URL(site.freeUrl).host })
       }
-      submitLabel={t(warning.shown ? `${verb}Anyway` : verb)}
+      submitLabel={t(shownWarning ? `${verb}Anyway` : verb)}
       form={lacksSlot || awaitedRecords ? { ...form, error: null } : form}
     >
       <TextField
         {...ADDRESS_INPUT}
         label={t("domain")}
-        hint={t("hint")}
+        hint={suggestions.includes(domain) ? undefined : t("hint")}
         placeholder={t("placeholder")}
         inputMode="url"
         value={domain}
@@ -74,7 +75,7 @@ export function ConnectForm({
           ))}
         </div>
       )}
-      {warning.shown && (
+      {shownWarning && (
         <Notice
           tone="amber"
           action={
@@ -85,7 +86,7 @@ export function ConnectForm({
             )
           }
         >
-          {warning.shown.error.message}
+          {shownWarning.error.message}
         </Notice>
       )}
       {awaitedRecords && (

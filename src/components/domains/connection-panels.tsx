@@ -12,6 +12,7 @@ import { Failure } from "../ui/failure";
 import { growl } from "../ui/growl";
 import { Notice } from "../ui/notice";
 import type { SiteDomainProps } from "./connect-form";
+import { ExpiryNotice } from "./domain-notices";
 import { ExpectedRecords } from "./expected-records";
 import { sayDone } from "./say-done";
 import { ConnectionPill } from "./status";
@@ -92,18 +93,7 @@ export function ConnectionSummary({
       )}
       {isConnected && site.state !== "published" && <Notice tone="blue">{t("notPublished")}</Notice>}
       {isHeldByAnother && <Notice tone="amber">{t("heldByAnother")}</Notice>}
-      {domain?.expired && (
-        <Notice
-          tone="red"
-          action={
-            <ButtonLink size="small" variant="primary" href={paths.domain(domain.id)}>
-              {t("renew")}
-            </ButtonLink>
-          }
-        >
-          {t("expired")}
-        </Notice>
-      )}
+      {domain && <ExpiryNotice domain={domain} />}
       {isLeaving && (
         <ConfirmDialog
           isDanger

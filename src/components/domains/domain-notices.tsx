@@ -25,6 +25,23 @@ export function ZoneNotice({ domain }: { domain: DomainView }) {
   return !domain.hostsDns && <Notice tone="amber">{t("otherNameservers")}</Notice>;
 }
 
+/** For a site whose domain has run out, or is about to with no renewal coming. */
+export function ExpiryNotice({ domain: { id, state, expired, expiresAt, autoRenew } }: { domain: DomainView }) {
+  const t = useTranslations("domains.connection");
+  const isRunningOut = state === "needs_renew" && !autoRenew;
+  if (!expired && !isRunningOut) return null;
+  const renew = (
+    <ButtonLink size="small" variant="primary" href={paths.domain(id)}>
+      {t("renew")}
+    </ButtonLink>
+  );
+  return (
+    <Notice tone={expired ? "red" : "amber"} action={renew}>
+      {expired ? t("expired") : t("expiring", { date: new Date(expiresAt!) })}
+    </Notice>
+  );
+}
+
 /** Whatever about the registration calls for attention. */
 export function RegistrationNotices({ domain: { state, failure, disabled, renewableUntil } }: { domain: DomainView }) {
   const t = useTranslations("domains.notices");

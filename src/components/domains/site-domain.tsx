@@ -44,7 +44,8 @@ export function SiteDomain({ site, initialView, wanted }: SiteDomainProps) {
   const { data: view, error, mutate } = useSiteDomain(site.id, initialView);
   const actions = use(SiteActionsContext);
   const ownHosts = [view?.connection?.displayName, view?.connection?.twin];
-  const [isSwitching, setIsSwitching] = useState(Boolean(wanted) && !ownHosts.includes(wanted));
+  const newHost = ownHosts.includes(wanted) ? undefined : wanted;
+  const [isSwitching, setIsSwitching] = useState(Boolean(newHost));
 
   // Whatever is around this shows the site's address too.
   const announce = useEffectEvent(
@@ -62,6 +63,8 @@ export function SiteDomain({ site, initialView, wanted }: SiteDomainProps) {
     },
   };
 
+  const form = isInPlan ? <ConnectForm {...shared} wanted={newHost} /> : <PlanNeeded canBuy={canBuy} />;
+
   if (connection) {
     return (
       <div className="flex flex-col gap-5">
@@ -70,21 +73,15 @@ export function SiteDomain({ site, initialView, wanted }: SiteDomainProps) {
           {...{ connection, isSwitching }}
           onToggleSwitch={() => setIsSwitching(!isSwitching)}
         />
-        {isSwitching &&
-          (isInPlan ? (
-            <ConnectForm {...shared} wanted={ownHosts.includes(wanted) ? "" : wanted} />
-          ) : (
-            <PlanNeeded canBuy={canBuy} />
-          ))}
-        {!view.domain?.expired && <DomainCheck {...shared} connection={connection} />}
+        {isSwitching ? form : !view.domain?.expired && <DomainCheck {...shared} connection={connection} />}
       </div>
     );
   }
-  if (!isInPlan) return <PlanNeeded canBuy={canBuy} />;
+  if (!isInPlan) return form;
   return (
     <div className="@container">
       <div className="grid grid-cols-1 items-start gap-5 @4xl:grid-cols-[3fr_2fr]">
-        <ConnectForm {...shared} wanted={wanted} />
+        {form}
         <BuyOffer {...view} />
       </div>
     </div>

@@ -26,7 +26,7 @@ export function SiteEmailForwards({ site, initialView }: { site: SiteView; initi
   const t = useTranslations("domains.forwards");
   const { data: view, error, mutate } = useSiteDomain(site.id, initialView);
   if (!view) return error ? <Failure error={error} onRetry={mutate} /> : <Skeleton className="h-28" />;
-  if (view.domain) return <ForwardsCard domain={view.domain} title={t("title")} />;
+  if (view.domain) return <ForwardsCard key={view.domain.id} domain={view.domain} title={t("title")} />;
   if (view.connection)
     return <Panel title={t("title")} description={t("heldElsewhere", { root: view.connection.root })} />;
   return (
