@@ -82,6 +82,12 @@ test("a batch reports each site, and the one over quota swaps in", async ({ page
   await expect(
     page.getByRole("row", { name: "Delta" }).getByRole("cell", { name: "Published", exact: true }),
   ).toBeVisible();
+
+  await page.getByRole("checkbox", { name: "Select all shown" }).click();
+  await page.getByRole("region", { name: "Selected sites" }).getByRole("button", { name: "Unpublish" }).click();
+  await user.button("Unpublish 4 sites").click();
+  await user.button("Undo").click();
+  await user.sees("3 of 3 put back online");
 });
 
 test("rename, clone, switch design, schedule, delete and restore", async ({ page, user }) => {

@@ -152,6 +152,29 @@ describe("refusals", () => {
   });
 });
 
+it("labels, restores and puts back a batch of sites, for their owner alone and without their drafts", async () => {
+  const user = await newUser();
+  const [site, other] = [await user.liveSite(), await user.createSite()];
+  const admin = await user.addCollaborator(site, "administrator");
+  const batch = async (who, action, siteIds = [site.id]) =>
+    (await who.call("POST", "sites/batch", { action, siteIds, clientLabel: "Acme" })).results[0].errorKey;
+  await user.setHeadline(site, "Unfinished");
+  expect([await batch(admin, "label"), await batch(admin, "republish"), await batch(user, "label")]).toEqual([
+    "not_authorized",
+    "not_authorized",
+    null,
+  ]);
+
+  await batch(user, "delete", [site.id, other.id]);
+  expect((await user.call("GET", "trash?query=acme")).sites).toMatchObject([{ id: site.id, clientLabel: "Acme" }]);
+  expect([await batch(admin, "restore"), await batch(user, "restore"), await batch(user, "republish")]).toEqual([
+    "site_not_found",
+    null,
+    null,
+  ]);
+  expect(await visit(site.publicUrl)).toMatchObject({ status: 200, text: expect.not.stringContaining("Unfinished") });
+});
+
 describe("schedules", () => {
   const schedule = (user, { id }, action, localTime, timeZone = "Europe/Berlin") =>
     user.send("PUT", `sites/${id}/schedule`, { schedule: { action, localTime, timeZone } });

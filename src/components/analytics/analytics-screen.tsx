@@ -1,10 +1,10 @@
 "use client";
 
 import { ChartColumn, Lock } from "lucide-react";
-import { useSearchParams } from "next/navigation";
+import { usePathname, useSearchParams } from "next/navigation";
 import { useTranslations } from "next-intl";
+import { paths, withQuery } from "@/config/paths";
 import { SECOND } from "@/config/time";
-import { usePricingPath } from "@/hooks/billing/use-pricing-path";
 import { replaceQuery } from "@/hooks/url";
 import { useResource } from "@/hooks/use-resource";
 import { BASIC_DAYS, DAYS_IN, PERIODS } from "@/lib/analytics/parts";
@@ -21,16 +21,15 @@ import { Skeleton } from "../ui/skeleton";
 import { Rankings } from "./rankings";
 import { StatTiles } from "./stat-tiles";
 import { TrafficChart } from "./traffic-chart";
-import { paths } from "@/config/paths";
 
 function Upgrade() {
   const t = useTranslations("analytics.upgrade");
-  const pricing = usePricingPath();
+  const checkout = withQuery(paths.newSubscription, { membership: "pro", next: usePathname() });
   const canUpgrade = useAreaSite().permissions.includes("upgrade");
   return (
     <EmptyState icon={<Lock />} title={t("title")} text={t(canUpgrade ? "text" : "askOwner")}>
       {canUpgrade && (
-        <ButtonLink variant="primary" href={pricing}>
+        <ButtonLink variant="primary" href={checkout}>
           {t("action")}
         </ButtonLink>
       )}

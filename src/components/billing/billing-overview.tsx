@@ -109,7 +109,12 @@ export function BillingOverview({
         className="grid grid-cols-1 items-start gap-5 lg:grid-cols-[1fr_22rem] lg:grid-rows-[auto_1fr]"
       >
         {running ? (
-          <PlanPanel userId={userId} billing={billing} subscription={running} />
+          <PlanPanel
+            userId={userId}
+            billing={billing}
+            subscription={running}
+            hasRenewingDomain={domainRenewals !== null}
+          />
         ) : (
           <Panel
             title={tier}

@@ -18,15 +18,18 @@ import { DeclineNotice } from "./decline-notice";
 import { PlanEffects } from "./plan-effects";
 import { RenewEarlyDialog } from "./renew-early-dialog";
 import { situationOf, SITUATION_TONES } from "./situation";
+import { Notice } from "../ui/notice";
 
 export function PlanPanel({
   userId,
   billing,
   subscription,
+  hasRenewingDomain,
 }: {
   userId: string;
   billing: BillingView;
   subscription: SubscriptionView;
+  hasRenewingDomain: boolean;
 }) {
   const t = useTranslations();
   const router = useRouter();
@@ -46,6 +49,19 @@ export function PlanPanel({
     toastFailure: true,
   });
 
+  const domainsNotice = hasRenewingDomain && (
+    <Notice
+      tone="amber"
+      action={
+        <ButtonLink size="small" href={paths.domains}>
+          {t("billing.domains.manage")}
+        </ButtonLink>
+      }
+    >
+      {t("payment.domainsRenew")}
+    </Notice>
+  );
+
   return (
     <Panel
       title={
@@ -58,6 +74,7 @@ export function PlanPanel({
       }
     >
       <p className="text-base">{t(`payment.situations.${situation}.text`, values)}</p>
+      {situation === "ending" && domainsNotice}
       {billing.overdue && (
         <DeclineNotice
           {...billing.overdue}
@@ -114,6 +131,7 @@ export function PlanPanel({
         >
           <p>{t(situation === "overdue" ? "billing.cancel.overdueText" : "billing.cancel.text", values)}</p>
           <PlanEffects tier="free" extraSites={0} />
+          {domainsNotice}
         </ConfirmDialog>
       )}
     </Panel>

@@ -45,7 +45,7 @@ export function useCheckout({ billing, initialPlan, current, siteToPublish }: Ch
     await untilPageChanges();
   }
 
-  async function buy(quote: Quote) {
+  async function buy(quote: Quote): Promise<void> {
     const order = { plan: quote.plan.id, coupon: quote.coupon?.code ?? null };
     const result = await payment
       .pay({
@@ -56,6 +56,8 @@ export function useCheckout({ billing, initialPlan, current, siteToPublish }: Ch
         onPaidLater: () => moveOn(quote),
       })
       .catch(async (error: ApiError) => {
+        // The try before this one went through, and only its answer was lost.
+        if (purchase.error && error.meta?.errorKey === "already_subscribed") await moveOn(quote);
         if (error.meta?.errorKey === "quote_changed" || error.meta?.fieldErrors?.coupon) await quoted.reload();
         throw error;
       });

@@ -4,19 +4,28 @@ import { useState } from "react";
 import { MAX_SITES_PER_CALL } from "@/config/limits";
 import type { SiteListState } from "@/hooks/sites/use-site-list";
 import { useAction } from "@/hooks/use-action";
-import type { Batch } from "@/lib/publishing/schemas";
 import type { Permission } from "@/lib/sites/permissions";
 import type { SiteView } from "@/lib/sites/server/present";
 import { Button } from "../ui/button";
 import { IconButton } from "../ui/icon-button";
 import { lazily } from "../ui/lazily";
+import type { AskedAction } from "./batch-dialog";
 import type { Selection } from "./use-selection";
 
 const BatchDialog = lazily(async () => (await import("./batch-dialog")).default);
+const ClientDialog = lazily(async () => (await import("./client-dialog")).default);
 
-export function BatchBar({ list, selection }: { list: SiteListState; selection: Selection }) {
+export function BatchBar({
+  list,
+  selection,
+  forClients,
+}: {
+  list: SiteListState;
+  selection: Selection;
+  forClients: boolean;
+}) {
   const t = useTranslations("sites");
-  const [batch, setBatch] = useState<{ action: Batch["action"]; sites: SiteView[] } | null>(null);
+  const [batch, setBatch] = useState<{ action: AskedAction | "label"; sites: SiteView[] } | null>(null);
   const { sites } = selection;
   const may = (permission: Permission) => sites.some(({ permissions }) => permissions.includes(permission));
   const matching = list.counts[list.query.filter];
@@ -27,14 +36,22 @@ export function BatchBar({ list, selection }: { list: SiteListState; selection: 
     if (pages) selection.setIds(pages.flatMap((page) => page.sites.map(({ id }) => id)));
   });
 
+  const [place, setPlace] = useState<HTMLElement | null>(null);
+  function close() {
+    setBatch(null);
+    // The button that opened it may have gone with the selection.
+    setTimeout(() => document.activeElement === document.body && place?.focus({ preventScroll: true }), 100);
+  }
+  const dialog = batch && { sites: batch.sites, onDone: selection.clear, onClose: close };
+
   return (
-    <>
+    <div ref={setPlace} tabIndex={-1} className="absolute outline-none">
       {sites.length > 0 && (
         <section
           aria-label={t("batch.label")}
           className="fixed inset-x-3 bottom-4 z-30 mx-auto flex w-fit animate-appear flex-wrap items-center justify-center gap-x-4 gap-y-1 rounded-2xl border border-edge bg-card p-2.5 shadow-2xl shadow-gray-950/30"
         >
-          <div className="flex items-center gap-1">
+          <div className="flex flex-wrap items-center justify-center gap-1">
             <IconButton label={t("batch.clear")} onClick={selection.clear}>
               <X />
             </IconButton>
@@ -52,7 +69,7 @@ export function BatchBar({ list, selection }: { list: SiteListState; selection: 
               </Button>
             )}
           </div>
-          <div className="flex gap-2">
+          <div className="flex flex-wrap justify-center gap-2">
             {may("publish") && (
               <Button variant="primary" onClick={() => setBatch({ action: "publish", sites })}>
                 {t("actions.publish")}
@@ -60,6 +77,9 @@ export function BatchBar({ list, selection }: { list: SiteListState; selection: 
             )}
             {may("publish") && (
               <Button onClick={() => setBatch({ action: "unpublish", sites })}>{t("actions.unpublish")}</Button>
+            )}
+            {forClients && may("team") && (
+              <Button onClick={() => setBatch({ action: "label", sites })}>{t("batch.setClient")}</Button>
             )}
             {may("delete") && (
               <Button className="text-danger" onClick={() => setBatch({ action: "delete", sites })}>
@@ -69,7 +89,8 @@ export function BatchBar({ list, selection }: { list: SiteListState; selection: 
           </div>
         </section>
       )}
-      {batch && <BatchDialog {...batch} onDone={selection.clear} onClose={() => setBatch(null)} />}
-    </>
+      {dialog &&
+        (batch.action === "label" ? <ClientDialog {...dialog} /> : <BatchDialog {...dialog} action={batch.action} />)}
+    </div>
   );
 }

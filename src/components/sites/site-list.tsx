@@ -87,6 +87,8 @@ export function SiteList({ initial, forClients, strip, templates }: SiteListProp
         onViewChange={(chosen) => replaceQuery({ view: chosen === usualView ? null : chosen })}
       />
       <Failure error={list.error} onRetry={list.refresh} />
+      {/* Before the list, whose end a keyboard never reaches. */}
+      {selection.hasBegun && <BatchBar {...{ list, selection, forClients }} />}
       <VisitBatches value={sites}>
         <div
           aria-busy={list.isLoading}
@@ -106,7 +108,6 @@ export function SiteList({ initial, forClients, strip, templates }: SiteListProp
         </div>
       </VisitBatches>
       {list.hasMore && <ListEnd list={list} />}
-      {selection.hasBegun && <BatchBar list={list} selection={selection} />}
       <DialogFromUrl />
     </SiteDialogs>
   );

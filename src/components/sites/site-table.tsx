@@ -55,8 +55,14 @@ function SiteRow({ site, selection, forClients }: TableProps & { site: SiteView 
             <SiteButtons site={site} size="small" />
           </div>
         </div>
+        {/* Those who can't publish have no menu to reach the site's areas by. */}
+        {!site.permissions.includes("publish") && (
+          <div className="mt-2.5 flex gap-1.5">
+            <SiteShortcuts site={site} />
+          </div>
+        )}
       </Cell>
-      <Cell className="max-w-30 truncate max-xl:hidden">
+      <Cell className="wrap-anywhere max-xl:hidden">
         {forClients && site.role === "site_owner" ? site.clientLabel : t(`common.roles.${site.role}`)}
       </Cell>
       <Cell className="max-md:hidden">
@@ -74,8 +80,6 @@ function SiteRow({ site, selection, forClients }: TableProps & { site: SiteView 
           <div className="flex justify-end gap-2 whitespace-nowrap max-xl:flex-wrap max-md:hidden">
             <SiteButtons site={site} size="small" />
           </div>
-          {/* Those who can't publish have no menu to reach the site's areas by. */}
-          {!site.permissions.includes("publish") && <SiteShortcuts site={site} />}
           <SiteMenu site={site} />
         </div>
       </Cell>
@@ -99,7 +103,7 @@ export function SiteTable({ sites, selection, forClients }: TableProps & { sites
               />
             </HeadCell>
             <HeadCell>{t("site")}</HeadCell>
-            <HeadCell className="w-30 max-xl:hidden">{t(forClients ? "client" : "role")}</HeadCell>
+            <HeadCell className="w-36 max-xl:hidden">{t(forClients ? "client" : "role")}</HeadCell>
             <HeadCell className="w-36 max-md:hidden">{t("state")}</HeadCell>
             <HeadCell className="w-48 max-lg:hidden">{t("activity")}</HeadCell>
             <HeadCell className="w-38 max-xl:hidden">{t("visits")}</HeadCell>

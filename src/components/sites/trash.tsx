@@ -5,8 +5,9 @@ import { useTranslations } from "next-intl";
 import { useState } from "react";
 import toast from "react-hot-toast";
 import { TRASH_DAYS } from "@/config/limits";
-import { paths } from "@/config/paths";
+import { paths, withQuery } from "@/config/paths";
 import { api } from "@/hooks/api";
+import { completeBatch } from "@/hooks/sites/send-batch";
 import { useAction } from "@/hooks/use-action";
 import { usePages } from "@/hooks/use-resource";
 import type { TrashPage } from "@/lib/publishing/server/trash";
@@ -18,9 +19,10 @@ import { EmptyState } from "../ui/empty-state";
 import { IconTile } from "../ui/icon-tile";
 import { PagedRows } from "../ui/paged-rows";
 import { Row } from "../ui/row-list";
+import { SearchBox } from "../ui/search-box";
 
 function TrashRow({
-  site: { id, name, permalink, purgeAt },
+  site: { id, name, permalink, clientLabel, purgeAt },
   onChange,
 }: {
   site: TrashPage["sites"][number];
@@ -42,7 +44,12 @@ function TrashRow({
           <LayoutTemplate />
         </IconTile>
       }
-      title={name}
+      title={
+        <>
+          {name}
+          <span className="font-normal text-quiet">{clientLabel}</span>
+        </>
+      }
       detail={t("detail", { permalink, date: new Date(purgeAt) })}
     >
       <Button busy={restore.busy} onClick={() => restore.run()}>
@@ -69,7 +76,25 @@ function TrashRow({
 
 export function Trash({ firstPage }: { firstPage: TrashPage }) {
   const t = useTranslations("siteArea.trash");
-  const list = usePages<TrashPage>((page) => `trash?page=${page}`, { fallbackData: [firstPage] });
+  const words = useTranslations("sites");
+  const [query, setQuery] = useState("");
+  const list = usePages<TrashPage>((page) => withQuery("trash", { page, query }), {
+    fallbackData: [firstPage],
+    keepPreviousData: true,
+  });
+  const siteIds = list.pages?.flatMap(({ sites }) => sites.map(({ id }) => id)) ?? [];
+  const restoreShown = useAction(
+    async () => {
+      await completeBatch({ action: "restore", siteIds }).finally(() => list.mutate());
+      toast.success(words("batch.restore.result", { done: siteIds.length, count: siteIds.length }));
+    },
+    { toastFailure: true },
+  );
+  const restoreButton = siteIds.length > 1 && (
+    <Button busy={restoreShown.busy} onClick={() => restoreShown.run()}>
+      {t("restoreShown")}
+    </Button>
+  );
   return (
     <>
       <Masthead
@@ -79,12 +104,16 @@ export function Trash({ firstPage }: { firstPage: TrashPage }) {
         title={t("title")}
         subtitle={t("subtitle", { days: TRASH_DAYS })}
       />
-      {list.pages?.[0]?.sites.length === 0 ? (
+      {firstPage.sites.length === 0 || (siteIds.length === 0 && !query && !list.isLoading) ? (
         <EmptyState icon={<Trash2 />} title={t("emptyTitle")} text={t("emptyText", { days: TRASH_DAYS })}>
           <ButtonLink href={paths.sites}>{t("emptyAction")}</ButtonLink>
         </EmptyState>
       ) : (
-        <Panel title={t("listTitle")} description={t("listText")}>
+        <Panel title={t("listTitle")} description={t("listText")} action={restoreButton}>
+          {firstPage.sites.length > 1 && (
+            <SearchBox label={words("toolbar.search")} value={query} onSearch={setQuery} />
+          )}
+          {siteIds.length === 0 && <p className="py-4 text-center text-quiet">{words("empty.noMatch.title")}</p>}
           <PagedRows list={list}>
             {({ sites }) => sites.map((site) => <TrashRow key={site.id} site={site} onChange={() => list.mutate()} />)}
           </PagedRows>

@@ -7,7 +7,10 @@ export const oembedInput = z.object({ key: z.enum(oembedKeys).optional(), url: z
 export const networkInput = z.object({ network: z.enum(SOCIAL_NETWORKS) });
 
 /** With no code, the user declined. */
-export const consentInput = z.object({ state: z.string().max(2000), code: z.string().max(4000).optional() });
+export const consentInput = z.object({
+  state: z.string().max(2000).default(""),
+  code: z.string().max(4000).optional(),
+});
 
 export type OembedRequest = z.infer<typeof oembedInput>;
 export type Consent = z.infer<typeof consentInput>;

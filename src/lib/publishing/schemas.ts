@@ -1,6 +1,7 @@
 import { z } from "zod";
 import { MAX_SITES_PER_CALL } from "@/config/limits";
-import { idField, noteField, timeZoneField } from "@/lib/platform/fields";
+import { idField, lineField, noteField, timeZoneField } from "@/lib/platform/fields";
+import { pageInput } from "@/lib/platform/pagination";
 import { siteIdsField } from "@/lib/sites/schemas";
 
 /** `swapWith` is a live site to unpublish in the same step. */
@@ -23,7 +24,12 @@ export const scheduleInput = z.object({
 
 export const previewLinkInput = z.object({ days: z.coerce.number().int().min(1).max(30).default(7) });
 
-export const batchInput = z.object({ action: z.enum(["publish", "unpublish", "delete"]), siteIds: siteIdsField });
+export const batchInput = z.discriminatedUnion("action", [
+  z.object({ action: z.enum(["publish", "republish", "unpublish", "delete", "restore"]), siteIds: siteIdsField }),
+  z.object({ action: z.literal("label"), siteIds: siteIdsField, clientLabel: lineField }),
+]);
+
+export const trashInput = pageInput.extend({ query: lineField.default("") });
 
 export const slotPicksInput = z.object({ siteIds: z.array(idField).max(MAX_SITES_PER_CALL) });
 

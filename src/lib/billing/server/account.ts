@@ -1,6 +1,7 @@
 import { paymentOffer } from "@/lib/payments/server/provider";
 import type { Plan } from "@/lib/plans/catalogue";
 import { loadPriceList } from "@/lib/plans/server/catalogue";
+import { now } from "@/lib/platform/clock";
 import type { Tx } from "@/lib/platform/database";
 import type { Subscription as SubscriptionRow, User } from "@/lib/platform/generated/client";
 import { getEdition } from "@/lib/platform/settings";
@@ -8,6 +9,9 @@ import type { Discount, Stretch, Subscription } from "../model";
 
 /** All of an account's plan payments are about one subject, so only one can be unresolved at a time. */
 export const subjectOf = (userId: string) => `subscription:${userId}`;
+
+/** These are charged for with or without a plan. */
+export const renewingDomainsOf = (ownerId: string) => ({ ownerId, autoRenew: true, expiresAt: { gt: now() } });
 
 export const currencyFor = (user: User | null) => (user?.type === "marketplace" ? "CNY" : getEdition().currency);
 

@@ -7,7 +7,7 @@ import { appUrl, getSettings } from "@/lib/platform/settings";
 import { currentLocale, moneyIn, translate } from "@/lib/platform/translate";
 import type { Bill } from "../model";
 import { labelOfLine, nameOfPlan } from "../wording";
-import type { Account } from "./account";
+import { type Account, renewingDomainsOf } from "./account";
 import { referenceOf } from "./invoices";
 import { notifySubscriber } from "./notify-subscriber";
 
@@ -68,11 +68,14 @@ export async function mailSubscriber(
     date,
     reason: reason?.() ?? "",
   });
+  const isEnding = occasion === "cancelled" || occasion === "ended";
+  const hasRenewingDomain = isEnding && (await tx.domain.count({ where: renewingDomainsOf(user.id) })) > 0;
   await notifySubscriber(tx, user.id, occasion, { date, quote, invoice });
   return mailUser(tx, user, () => ({
     subject: translate(`mail.${occasion}.subject`, values()),
     paragraphs: [
       translate(`mail.${occasion}.text`, values()),
+      ...(hasRenewingDomain ? [translate("payment.domainsRenew")] : []),
       ...(invoice && occasion === "invoiceOpen" ? transferInstructions(invoice) : []),
     ],
     rows: quote && rowsOf(quote),

@@ -1,4 +1,5 @@
 import { after, DAY } from "@/config/time";
+import { renewingDomainsOf } from "@/lib/billing/server/account";
 import { now } from "@/lib/platform/clock";
 import { db } from "@/lib/platform/database";
 import type { Domain, DomainConnection, EmailForward, Site } from "@/lib/platform/generated/client";
@@ -111,7 +112,7 @@ export type DomainPage = Awaited<ReturnType<typeof listDomains>>;
 /** For Billing, which must show every charge that is coming. */
 export async function foreseeRenewals(ownerId: string) {
   const { _count: count, _min } = await db().domain.aggregate({
-    where: { ownerId, autoRenew: true, expiresAt: { gt: now() } },
+    where: renewingDomainsOf(ownerId),
     _count: true,
     _min: { expiresAt: true },
   });

@@ -1,7 +1,9 @@
 import { v7 as uuid } from "uuid";
+import { after, DAY } from "@/config/time";
 import { monthsAfter } from "@/lib/billing/periods";
 import type { Payment } from "@/lib/billing/schemas";
 import { chargePayer, checkOut, requireShownTotal } from "@/lib/billing/server/checkout";
+import { billOf } from "@/lib/billing/server/invoices";
 import { TRANSFER } from "@/lib/billing/terms";
 import { loadEntitlements } from "@/lib/plans/server/catalogue";
 import { now } from "@/lib/platform/clock";
@@ -60,6 +62,12 @@ export async function buyDomain(user: User, { domain, siteId, ...payment }: Purc
   return buyYear(user.id, order, payment, unavailable);
 }
 
+async function wasJustRenewed({ ownerId: userId, name }: Domain) {
+  const where = { userId, paidAt: { gt: after(now(), -DAY) }, creditNotes: { none: {} } };
+  const lines = (await db().invoice.findMany({ where })).flatMap((invoice) => billOf(invoice).lines);
+  return lines.some(({ kind, domain }) => kind === "domainRenewal" && domain === readable(name));
+}
+
 export async function renewDomain(domain: Domain, { expiresAt: shown, ...payment }: RenewalRequest) {
   requireRegistrar();
   const { ownerId, expiresAt } = domain;
@@ -67,8 +75,10 @@ export async function renewDomain(domain: Domain, { expiresAt: shown, ...payment
   if (expiresAt > monthsAfter(now(), (MAX_YEARS - 1) * 12))
     throw new Refusal(400, "renew_too_far", { values: { max: MAX_YEARS } });
 
+  const repeated = new Refusal(409, "already_renewed");
+  if (!shown && !domain.failure && (await wasJustRenewed(domain))) throw repeated;
   const order = renewalOf(domain, shown ? new Date(shown) : expiresAt);
-  return buyYear(ownerId, order, payment, new Refusal(409, "already_renewed")).catch((error: unknown) => {
+  return buyYear(ownerId, order, payment, repeated).catch((error: unknown) => {
     const { errorKey, message: reason } = keepRefusal(error);
     throw errorKey === "payment_failed" ? new Refusal(402, "renew_payment_failed", { values: { reason } }) : error;
   });

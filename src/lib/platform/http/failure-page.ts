@@ -1,3 +1,4 @@
+import path from "node:path";
 import type { NextRequest } from "next/server";
 import { paths, withQuery } from "@/config/paths";
 import { appUrl } from "../settings";
@@ -10,9 +11,11 @@ export const isPageLoad = ({ headers, nextUrl }: NextRequest) =>
 
 /** A failure for someone who followed a link or sent a form, and would otherwise be shown JSON. */
 export async function failurePage(error: unknown, { nextUrl }: NextRequest) {
-  const { status, errorKey, message } = explain(error);
+  const { status, message } = explain(error);
   if (status === 401) {
-    const Location = appUrl(withQuery(paths.login, { next: nextUrl.pathname + nextUrl.search }));
+    // Going on to a download would leave the sign-in form on the screen.
+    const next = path.extname(nextUrl.pathname) ? null : nextUrl.pathname + nextUrl.search;
+    const Location = appUrl(withQuery(paths.login, { next }));
     return new Response(null, { status: 303, headers: { ...NO_STORE, Location } });
   }
   const { renderNotice } = await import("@/website/render/notice");
@@ -20,7 +23,8 @@ export async function failurePage(error: unknown, { nextUrl }: NextRequest) {
     language: currentLocale(),
     siteName: translate("common.brand"),
     heading: translate(status === 404 ? "shell.notFound.title" : "shell.errorTitle"),
-    text: errorKey === "not_found" ? translate("shell.notFound.text") : message,
+    text: status === 404 ? translate("shell.notFound.text") : message,
+    link: { label: translate("live.home"), url: "/" },
   });
   return new Response(html, { status, headers: { ...NO_STORE, "Content-Type": "text/html; charset=utf-8" } });
 }

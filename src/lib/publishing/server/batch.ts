@@ -3,24 +3,39 @@ import { db } from "@/lib/platform/database";
 import type { User } from "@/lib/platform/generated/client";
 import { isRefusal, keepRefusal } from "@/lib/platform/refusal";
 import type { Permission } from "@/lib/sites/permissions";
-import { type Member, requirePermission } from "@/lib/sites/server/access";
+import { requirePermission } from "@/lib/sites/server/access";
+import { updateSite } from "@/lib/sites/server/update-site";
 import type { Batch } from "../schemas";
 import { publishSite } from "./publish";
-import { moveToTrash } from "./trash";
+import { moveToTrash, restoreFromTrash } from "./trash";
 import { unpublishSite } from "./unpublish";
 
-const ACTIONS: Record<Batch["action"], { needs: Permission; run: (member: Member) => Promise<boolean | void> }> = {
-  publish: { needs: "publish", run: publishSite },
-  unpublish: { needs: "publish", run: ({ site }) => unpublishSite(site.id) },
-  delete: { needs: "delete", run: ({ site }) => moveToTrash(site.id) },
-};
+/** True when the site now waits for review. */
+async function actOn(user: User, id: string, batch: Batch): Promise<boolean | void> {
+  const allowed = (permission: Permission) => requirePermission(db(), user, id, permission);
+  switch (batch.action) {
+    case "publish":
+      return allowed("publish").then(publishSite);
+    case "republish":
+      return allowed("publish").then((member) =>
+        publishSite(member, { releaseId: member.site.releaseId ?? undefined }),
+      );
+    case "unpublish":
+      return allowed("publish").then(() => unpublishSite(id));
+    case "label":
+      return allowed("team").then(async () => void (await updateSite(id, { clientLabel: batch.clientLabel })));
+    case "delete":
+      return allowed("delete").then(() => moveToTrash(id));
+    case "restore":
+      return restoreFromTrash(user.id, id);
+  }
+}
 
 /** In the order given. One site's refusal doesn't stop the others. */
-export async function runBatch(user: User, { action, siteIds }: Batch) {
-  const { needs, run } = ACTIONS[action];
+export async function runBatch(user: User, batch: Batch) {
   const results = [];
-  for (const id of new Set(siteIds)) {
-    const outcome = await requirePermission(db(), user, id, needs).then(run).catch(keepRefusal);
+  for (const id of new Set(batch.siteIds)) {
+    const outcome = await actOn(user, id, batch).catch(keepRefusal);
     const refusal = isRefusal(outcome) ? outcome : null;
     results.push({
       id,

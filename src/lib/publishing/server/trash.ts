@@ -7,6 +7,7 @@ import { defineJob } from "@/lib/platform/jobs/queue";
 import { paginate } from "@/lib/platform/pagination";
 import { Refusal } from "@/lib/platform/refusal";
 import { requireSite } from "@/lib/sites/server/access";
+import { matchingSearch } from "@/lib/sites/server/list-sites";
 import { PUBLIC_CHANGE } from "@/lib/sites/server/public-change";
 import { requireRoomForSite } from "@/lib/sites/server/usage";
 import { unpublishWithin } from "./unpublish";
@@ -47,8 +48,8 @@ export async function purgeSite({ siteId }: { siteId: string }) {
   await db().site.deleteMany({ where: { id: siteId, deletedAt: { lte: after(now(), -TRASH_DAYS * DAY) } } });
 }
 
-export async function listTrash(ownerId: string, page: number) {
-  const where = inTrashOf(ownerId);
+export async function listTrash(ownerId: string, page: number, query = "") {
+  const where = { ...inTrashOf(ownerId), ...matchingSearch(query) };
   const rows = await db().site.findMany({
     where,
     orderBy: [{ deletedAt: "desc" }, { id: "desc" }],
@@ -56,10 +57,11 @@ export async function listTrash(ownerId: string, page: number) {
     take: SITES_PER_PAGE,
   });
   return {
-    sites: rows.map(({ id, name, permalink, deletedAt }) => ({
+    sites: rows.map(({ id, name, permalink, clientLabel, deletedAt }) => ({
       id,
       name,
       permalink,
+      clientLabel,
       purgeAt: after(deletedAt!, TRASH_DAYS * DAY).toISOString(),
     })),
     pagination: paginate(await db().site.count({ where }), page, SITES_PER_PAGE),

@@ -5,7 +5,7 @@ import { defineJob } from "@/lib/platform/jobs/queue";
 import { completeTask, startTask } from "@/lib/platform/jobs/tasks";
 import { Refusal } from "@/lib/platform/refusal";
 import { translate } from "@/lib/platform/translate";
-import { type Member, requireSite } from "./access";
+import { type Member, ownerOf, requireSite } from "./access";
 import { addSite } from "./create-site";
 import { loadDraft } from "./drafts";
 import { requireRoomForSite } from "./usage";
@@ -25,7 +25,7 @@ export const cloneJob = defineJob<CloneOrder>("sites", "cloneSite");
 /** A copy would be a way round the block. */
 async function requireUnblockedSite(tx: Tx, siteId: string) {
   const site = await requireSite(tx, siteId);
-  const owner = await tx.user.findUniqueOrThrow({ where: { id: site.ownerId } });
+  const owner = await ownerOf(tx, site);
   if ((site.blockedReason ?? owner.blockedReason) !== null) throw new Refusal(403, "clone_blocked");
   return site;
 }
@@ -50,9 +50,10 @@ export function cloneSite({ taskId, siteId, name, isFull }: CloneOrder) {
     const { document } = await loadDraft(tx, siteId);
     const copyName =
       name ?? translate("sites.copyName", { name: original.name }).slice(0, MAX_NAME_LENGTH).toWellFormed();
+    const clientLabel = ownerId === original.ownerId ? original.clientLabel : "";
     const copy = await addSite(
       tx,
-      { ownerId, name: copyName, templateId, description, hideFromSearchEngine, timeZone },
+      { ownerId, name: copyName, templateId, description, hideFromSearchEngine, timeZone, clientLabel },
       document,
     );
     await siteCloned.announce(tx, { fromId: siteId, toId: copy.id, isFull });

@@ -15,7 +15,7 @@ import { firstShownDetails } from "./shown-details";
 import { requireRoomForSite } from "./usage";
 
 type Details = Pick<Site, "ownerId" | "name" | "templateId"> &
-  Partial<Pick<Site, "description" | "hideFromSearchEngine" | "timeZone">>;
+  Partial<Pick<Site, "description" | "hideFromSearchEngine" | "timeZone" | "clientLabel">>;
 
 export async function addSite(tx: Tx, details: Details, document: SiteDocument) {
   const { free } = await requireRoomForSite(tx, details.ownerId);
@@ -24,7 +24,7 @@ export async function addSite(tx: Tx, details: Details, document: SiteDocument) 
   return tx.site.create({
     data: {
       ...details,
-      ...keysOf({ name: details.name, permalink, clientLabel: "" }),
+      ...keysOf({ clientLabel: "", ...details, permalink }),
       id,
       draftFacts: writeDraftFacts(id, document),
       permalink,

@@ -9,7 +9,7 @@ export const generateMetadata = titled("trash");
 export default async function TrashPage() {
   const user = await requireUser();
   return (
-    <Words of={["siteArea"]}>
+    <Words of={["siteArea", "sites"]}>
       <Trash firstPage={await listTrash(user.id, 1)} />
     </Words>
   );
