@@ -6,6 +6,8 @@ const config = {
   poweredByHeader: false,
   devIndicators: false,
   agentRules: false,
+  // Otherwise 127.0.0.1 becomes localhost, and with `-H 127.0.0.1` every rewrite is taken for another server's.
+  skipProxyUrlNormalize: true,
   experimental: {
     agentUpgrade: false,
     // CI never reads it again.

@@ -1,6 +1,5 @@
 import { subscribe } from "node:diagnostics_channel";
-import { once } from "node:events";
-import type { Server } from "node:http";
+import type { Server, ServerResponse } from "node:http";
 import { setTimeout as sleep } from "node:timers/promises";
 import { SECOND } from "@/config/time";
 import { storeWaitingViews } from "./analytics/server/record-view";
@@ -11,23 +10,34 @@ import { log } from "./platform/log";
 /** Longer than a provider may take, and shorter than process managers usually wait. */
 const PATIENCE = 25 * SECOND;
 
-async function finishRequests(server?: Server) {
-  if (!server) return;
-  // A connection that is kept alive would otherwise go on bringing requests.
-  server.prependListener("request", (_, response) => response.setHeader("Connection", "close"));
-  setInterval(() => server.closeIdleConnections(), 100);
-  await once(server.close(), "close");
+/** Gives the function that takes no more requests, and waits for those under way. */
+function watchRequests() {
+  let server: Server | undefined;
+  let underWay = 0;
+  subscribe("http.server.request.start", (message) => {
+    const started = message as { server: Server; response: ServerResponse };
+    server = started.server;
+    underWay++;
+    started.response.once("close", () => underWay--);
+    // A connection that is kept alive would otherwise go on bringing requests.
+    if (isStopping()) started.response.setHeader("Connection", "close");
+  });
+
+  // Not until the server has closed: a proxy may hold a connection that it never uses.
+  return async function finishRequests() {
+    server?.close();
+    while (underWay > 0) await sleep(50);
+  };
 }
 
 /** In place of Next.js's own handler, which waits for requests but not for jobs. */
 export function stopOnSignals() {
-  let server: Server | undefined;
-  subscribe("http.server.request.start", (message) => ({ server } = message as { server: Server }));
+  const finishRequests = watchRequests();
 
   async function stop(signal: string) {
     if (isStopping()) return;
     log.info({ signal }, "Stopping");
-    await Promise.race([Promise.all([stopBackgroundWork(), finishRequests(server)]), sleep(PATIENCE)]);
+    await Promise.race([Promise.all([stopBackgroundWork(), finishRequests()]), sleep(PATIENCE)]);
     await storeWaitingViews().catch((error: unknown) =>
       log.error({ err: error }, "The last page views were not stored"),
     );

@@ -83,7 +83,7 @@ test("is backed up while it runs, stops cleanly, and is restored after its data 
   const npm = (...input: string[]) => spawnSync("npm", ["run", "--silent", ...input], { env, encoding: "utf8" });
   /** Gives the log. The signal goes to npm alone, as a process manager sends it. */
   async function whileRunning(work: () => Promise<void>) {
-    const server = spawn("npm", ["start", "--", "-H", "localhost"], { env, stdio: ["ignore", "pipe", "inherit"] });
+    const server = spawn("npm", ["start", "--", "-H", "127.0.0.1"], { env, stdio: ["ignore", "pipe", "inherit"] });
     const log = text(server.stdout);
     await untilAnswering(env.APP_URL, server)
       .then(work)

@@ -9,6 +9,7 @@ import {
   clock,
   providers,
   registrar,
+  mailTo,
   runJobs,
   subjectsTo,
   travelDays,

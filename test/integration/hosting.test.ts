@@ -2,9 +2,10 @@ import JSZip from "jszip";
 import { describe, expect, it } from "vitest";
 import { storeWaitingViews } from "@/lib/analytics/server/record-view";
 import { db, transaction } from "@/lib/platform/database";
+import { registerProviders } from "@/lib/providers/registry";
 import { setSiteBlock, setUserBlock } from "@/lib/publishing/server/blocking";
 import { newUser, visit } from "../support/client";
-import { travelDays } from "../support/world";
+import { providers, travelDays } from "../support/world";
 
 const PATHS = ["/", "/about", "/sitemap.xml", "/robots.txt", "/missing"];
 const visitAll = ({ publicUrl }) => Promise.all(PATHS.map((path) => visit(publicUrl + path)));
@@ -171,14 +172,19 @@ it("has a thumbnail of each of its own releases", async () => {
 });
 
 it("tells a browser of a failure with a page, and a program with JSON", async () => {
-  const site = await (await newUser()).liveSite();
+  const user = await newUser();
+  const site = await user.liveSite();
   await db().release.update({ where: { id: site.releaseId }, data: { document: "damaged" } });
+  const crashes = [];
+  registerProviders({ ...providers, crashReports: { report: async (crash) => void crashes.push(crash) } });
   const headers = { accept: "text/html,application/xhtml+xml,*/*;q=0.8" };
   expect(await visit(site.publicUrl, { headers })).toMatchObject({
     status: 500,
     text: expect.stringContaining("<h1>Something went wrong</h1>"),
   });
   expect(await visit(site.publicUrl)).toMatchObject({ status: 500, errorKey: "server" });
+  await user.send("GET", `sites/${site.id}/can_publish`);
+  await expect.poll(() => crashes.at(-1)?.where).toBe("GET /r/v1/sites/[siteId]/can_publish");
   const download = await visit(`${process.env.APP_URL}/s/users/data.zip`, { headers });
   expect(download.headers.get("location")).toBe(`${process.env.APP_URL}/s/login`);
 });

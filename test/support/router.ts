@@ -27,5 +27,7 @@ export async function handle(url: string, init: RequestInit = {}): Promise<Respo
   const route = routes.find(({ pattern }) => pattern.test(pathname));
   const segments = Object.entries(route.pattern.exec(pathname).groups ?? {});
   const params = Object.fromEntries(segments.map(([name, value]) => [name, decodeURIComponent(value ?? "")]));
-  return (await route.load())[init.method ?? "GET"](makeRequest(), { params: Promise.resolve(params) });
+  return (await route.load())[init.method ?? "GET"](makeRequest(), {
+    params: segments.length > 0 ? Promise.resolve(params) : undefined,
+  });
 }

@@ -29,7 +29,9 @@ export function useSignIn() {
     const { signIn } = await import("next-auth/react");
     // With no connection next-auth leaves the page, and the input with it.
     if (!navigator.onLine) throw new ApiError(0);
-    const result = await signIn(providerFor(credentials), { ...credentials, redirect: false }).catch(() => null);
+    const result = await signIn(providerFor(credentials), { ...credentials, redirect: false, callbackUrl: "/" }).catch(
+      () => null,
+    );
     if (!result) throw new ApiError(0);
     if (result.error) throw failureOf(result.error, credentials);
     location.assign(destination);

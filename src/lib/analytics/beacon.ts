@@ -8,7 +8,7 @@ const oneLine = (script: string) => script.replace(/\n\s*/g, "");
 const RECOGNISE = oneLine(`
   if(n.doNotTrack!=1&&!n.globalPrivacyControl){
     let m=Date.now()/6e4|0,k=/pl_visitor=(\\w+)\\.(\\d+)/.exec(d.cookie),i=k?k[1]:Math.random().toString(36).slice(2);
-    d.cookie="pl_visitor="+i+"."+m+";max-age=31536000;path=/;samesite=lax";
+    d.cookie="pl_visitor="+i+"."+m+";max-age=31536000;path=/;samesite=lax"+(l.protocol=="https:"?";secure":"");
     if(d.cookie.includes(i))w.visitorId=i,w.isReturnVisit=!!k,v=!k||m-k[2]>30
   }`);
 

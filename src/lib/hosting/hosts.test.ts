@@ -4,6 +4,7 @@ import { destinationOf, permalinkIn } from "./hosts";
 it.each([
   ["App.Example.test:443", { kind: "dashboard" }],
   ["127.0.0.1:3000", { kind: "dashboard" }],
+  ["localhost:3000", { kind: "dashboard" }],
   ["[::1]:3000", { kind: "dashboard" }],
   ["Shop.Sites.test.:80", { kind: "site", hostname: "shop.sites.test" }],
   ["app.example.test.other.test", { kind: "site", hostname: "app.example.test.other.test" }],

@@ -4,11 +4,12 @@ export type Destination = { kind: "dashboard" } | { kind: "site"; hostname: stri
 
 const HOST = /^([a-z\d-]+(?:\.[a-z\d-]+)*|\[[a-f\d:.]+\])\.?(?::\d{1,5})?$/;
 
-/** What a Host header asks for. No site lives at a bare IP address, so that reaches the dashboard. */
+/** What a Host header asks for. No site lives at a bare IP address or localhost, so those reach the dashboard. */
 export function destinationOf(hostHeader: string | null, dashboardHostname: string): Destination {
   const hostname = HOST.exec(hostHeader?.toLowerCase() ?? "")?.[1];
   if (!hostname || hostname.length > 253) return { kind: "invalid" };
-  const isDashboard = hostname === dashboardHostname || hostname.startsWith("[") || isIP(hostname) !== 0;
+  const isDashboard =
+    [dashboardHostname, "localhost"].includes(hostname) || hostname.startsWith("[") || isIP(hostname) !== 0;
   return isDashboard ? { kind: "dashboard" } : { kind: "site", hostname };
 }
 

@@ -6,8 +6,12 @@ const writerFor =
   (level: "error" | "warn") =>
   (...parts: unknown[]) => {
     const words = format(...parts.filter((part) => typeof part !== "object"));
-    log[level]({ err: parts.find((part) => part instanceof Error) }, withoutSecrets(words).trim());
+    log[level](
+      { err: parts.find((part) => part instanceof Error) },
+      withoutSecrets(words).replace(/^\W+/, "") || "A request failed",
+    );
   };
 
 /** Next.js writes its faults to the console, as loose lines with every field of the error. */
-export const logConsoleFaults = () => void Object.assign(console, { error: writerFor("error"), warn: writerFor("warn") });
+export const logConsoleFaults = () =>
+  void Object.assign(console, { error: writerFor("error"), warn: writerFor("warn") });

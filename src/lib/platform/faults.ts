@@ -24,7 +24,8 @@ export function describeFault(fault: unknown, depth = 0): Fault {
     type: fault.name,
     code: "code" in fault ? String(fault.code) : undefined,
     message: withoutSecrets(fault.message),
-    stack: fault.stack && withoutSecrets(fault.stack),
+    // Its frames are left whole: they hold only the names of our own code.
+    stack: fault.stack?.replace(/^(?! {4}at ).*/gm, withoutSecrets),
     cause: fault.cause && depth < 3 ? describeFault(fault.cause, depth + 1) : undefined,
   };
 }

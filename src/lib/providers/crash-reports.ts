@@ -7,7 +7,10 @@ const limiter = () => singleton("crashLimit", () => new RateLimiterMemory({ poin
 
 /** Nobody waits for it, and nothing comes of its failing. The log has the fault either way. */
 export function reportCrash(fault: unknown, where: string) {
-  const { message, stack } = describeFault(fault);
+  // Next.js wraps a stream's fault in one that says nothing.
+  const described = describeFault(fault);
+  const { stack } = described.cause ?? described;
+  const message = [described.message, described.cause?.message].filter(Boolean).join(": ");
   void limiter()
     .consume("all")
     .then(() => getProviders().crashReports?.report({ where, message, stack }))

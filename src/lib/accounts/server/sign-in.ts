@@ -48,7 +48,7 @@ export async function signIn(providerId: string, typed: Record<string, unknown>,
 
 const options: Omit<AuthOptions, "providers"> = {
   session: { strategy: "jwt", maxAge: SESSION_LENGTH / SECOND },
-  pages: { signIn: paths.login, error: paths.login },
+  pages: { signIn: paths.login, error: paths.login, signOut: paths.profile },
   callbacks: {
     // The default leaves an address unescaped, which a Location header can't hold.
     redirect({ url, baseUrl }) {

@@ -2,7 +2,7 @@ import type { NextRequest } from "next/server";
 import { paths } from "@/config/paths";
 import { db } from "@/lib/platform/database";
 import type { PreviewLink } from "@/lib/platform/generated/client";
-import { getEdition } from "@/lib/platform/settings";
+import { getEdition, isHttps } from "@/lib/platform/settings";
 import { randomToken } from "@/lib/platform/tokens";
 
 const COOKIE = "porchlight_previewer";
@@ -22,6 +22,7 @@ export async function admitToUnreviewed(
 
   const key = randomToken();
   const { count } = await db().previewLink.updateMany({ where: { id, browserKey: null }, data: { browserKey: key } });
-  headers["Set-Cookie"] = `${COOKIE}=${key}; Path=${paths.previewOnSite(token)}; HttpOnly; SameSite=Lax`;
+  headers["Set-Cookie"] =
+    `${COOKIE}=${key}; Path=${paths.previewOnSite(token)}; HttpOnly; SameSite=Lax${isHttps() ? "; Secure" : ""}`;
   return { seesAll: count > 0, headers };
 }

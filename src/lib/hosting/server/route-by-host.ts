@@ -6,8 +6,13 @@ import { destinationOfRequest } from "./find-site";
 import { answerFromCache } from "./page-cache";
 import { dashboardHeaders } from "./security-headers";
 
-function passToDashboard({ headers, nextUrl }: NextRequest) {
+const withPath = ({ url }: NextRequest, pathname: string) => Object.assign(new URL(url), { pathname });
+
+function passToDashboard(request: NextRequest) {
+  const { headers, nextUrl } = request;
   if (nextUrl.pathname.startsWith("/r/")) return NextResponse.next();
+  // The router's own, which is no part of a screen's address.
+  nextUrl.searchParams.delete("_rsc");
   const { renamedRoutes } = getEdition();
   const renamed = renamedRoutes[nextUrl.pathname];
   if (renamed) return NextResponse.redirect(appUrl(renamed + nextUrl.search));
@@ -19,9 +24,7 @@ function passToDashboard({ headers, nextUrl }: NextRequest) {
   headers.set("Content-Security-Policy", answer.headers["Content-Security-Policy"] ?? "");
   headers.set(NONCE_HEADER, nonce);
   const usual = Object.keys(renamedRoutes).find((path) => renamedRoutes[path] === nextUrl.pathname);
-  return usual
-    ? NextResponse.rewrite(Object.assign(nextUrl.clone(), { pathname: usual }), answer)
-    : NextResponse.next(answer);
+  return usual ? NextResponse.rewrite(withPath(request, usual), answer) : NextResponse.next(answer);
 }
 
 /** Every path on a site's host goes under /hosted, so no dashboard route can answer there. */
@@ -34,8 +37,5 @@ export async function routeByHost(request: NextRequest) {
   const { pathname } = request.nextUrl;
   const cached = request.method === "GET" && (await answerFromCache(request, hostname, pathname));
   if (cached) return cached;
-
-  const url = request.nextUrl.clone();
-  url.pathname = `/hosted/${hostname}${pathname}`;
-  return NextResponse.rewrite(url);
+  return NextResponse.rewrite(withPath(request, `/hosted/${hostname}${pathname}`));
 }

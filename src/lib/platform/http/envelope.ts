@@ -13,11 +13,11 @@ export function success(data: object | void, status = 200, beside: object = {}) 
 }
 
 /** What the caller is told. A fault of ours is also logged and reported. */
-export function explain(error: unknown) {
+export function explain(error: unknown, place: { route: string; site?: string } = { route: "api" }) {
   const refusal = refusalFor(error);
   if (refusal) return refusal;
-  log.error({ err: error }, "A request failed");
-  reportCrash(error, "api");
+  log.error({ err: error, ...place }, "A request failed");
+  reportCrash(error, place.route);
   return new Refusal(500, "server");
 }
 

@@ -1,17 +1,17 @@
 import path from "node:path";
 import type { NextRequest } from "next/server";
 import { paths, withQuery } from "@/config/paths";
+import type { Refusal } from "../refusal";
 import { appUrl } from "../settings";
 import { currentLocale, translate } from "../translate";
-import { explain, NO_STORE } from "./envelope";
+import { NO_STORE } from "./envelope";
 
 /** Only a browser that will show the answer as a page asks for XHTML. */
 export const isPageLoad = ({ headers, nextUrl }: NextRequest) =>
   headers.get("accept")?.includes("application/xhtml+xml") && !nextUrl.pathname.startsWith("/r/");
 
 /** A failure for someone who followed a link or sent a form, and would otherwise be shown JSON. */
-export async function failurePage(error: unknown, { nextUrl }: NextRequest) {
-  const { status, message } = explain(error);
+export async function failurePage({ status, message }: Refusal, { nextUrl }: NextRequest) {
   if (status === 401) {
     // Going on to a download would leave the sign-in form on the screen.
     const next = path.extname(nextUrl.pathname) ? null : nextUrl.pathname + nextUrl.search;

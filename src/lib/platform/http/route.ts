@@ -4,7 +4,7 @@ import { Refusal } from "../refusal";
 import { inLanguage } from "../translate";
 import { languageOfBrowser } from "./browser-language";
 import { checkCsrfToken } from "./csrf";
-import { failure, success } from "./envelope";
+import { explain, failure, success } from "./envelope";
 import { failurePage, isPageLoad } from "./failure-page";
 import { parseInput, readBytes, readFields } from "./input";
 import { countCall, type LimitName } from "./rate-limit";
@@ -65,21 +65,31 @@ function intendedMethod(request: Request, fields: Record<string, unknown>) {
   return request.method === "POST" && typeof override === "string" ? override.toUpperCase() : request.method;
 }
 
+/** For the log: the route's pattern, since its address can hold a secret, and the site that it was about. */
+function placeOf({ method, nextUrl }: NextRequest, segments: Segments) {
+  const names = new Map(
+    Object.entries(segments).flatMap(([name, values]) => [values].flat().map((value) => [value, `[${name}]`])),
+  );
+  const pattern = nextUrl.pathname.replace(/[^/]+/g, (part) => names.get(decodeURIComponent(part)) ?? part);
+  return { route: `${method} ${pattern}`, site: (segments.siteId ?? segments.host)?.toString() };
+}
+
 /**
  * The handlers that a route file exports. All four exist, so that a POST can stand in for the others.
  * With `takesFiles` the body is left for the use case to read, once the caller has been admitted.
  */
 export function route(endpoints: Partial<Record<Method, Endpoint>>, { takesFiles = false } = {}) {
-  async function respond(request: NextRequest, context: { params: Promise<Segments> }) {
+  async function respond(request: NextRequest, context: { params: Promise<Segments | undefined> }) {
+    const segments = (await context.params) ?? {};
     try {
-      const segments = await context.params;
       const body = takesFiles ? "" : (await readBytes(request)).toString();
       const fields = readFields(request, body);
       const answer = endpoints[intendedMethod(request, fields) as Method];
       if (!answer) throw new Refusal(405, "method_not_allowed");
       return await answer({ request, body, param: (name) => [segments[name] ?? []].flat().join("/") }, fields);
     } catch (error) {
-      return isPageLoad(request) ? failurePage(error, request) : failure(error);
+      const refusal = explain(error, placeOf(request, segments));
+      return isPageLoad(request) ? failurePage(refusal, request) : failure(refusal);
     }
   }
   const handle: typeof respond = (request, context) =>
