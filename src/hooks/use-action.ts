@@ -27,6 +27,7 @@ export function useAction<Input extends unknown[]>(
   const isRunning = useRef(false);
   const messageOf = useErrorMessage();
 
+  /** Gives true if it succeeded. */
   async function run(...input: Input) {
     if (isRunning.current) return;
     isRunning.current = true;
@@ -34,6 +35,7 @@ export function useAction<Input extends unknown[]>(
     setError(null);
     try {
       await action(...input);
+      return true;
     } catch (failure) {
       if (!(failure instanceof ApiError)) reportError(failure);
       if (toastFailure) toast.error(messageOf(failure));

@@ -1,6 +1,7 @@
 "use client";
 
 import { BookUser, Inbox, SearchX, Send, UsersRound } from "lucide-react";
+import Link from "next/link";
 import { useFormatter, useTranslations } from "next-intl";
 import { useState } from "react";
 import { paths, withQuery } from "@/config/paths";
@@ -21,9 +22,15 @@ function AudienceCard({ site }: { site: AudiencesPage["sites"][number] }) {
   const t = useTranslations("audience");
   const format = useFormatter();
   const parts = [
-    { name: "contacts", count: site.contactsCount, href: contactsPathFor(site), icon: <BookUser /> },
-    { name: "newsletters", count: site.subscribersCount, href: paths.newsletters(site.id), icon: <Send /> },
-    { name: "responses", count: site.unreadResponses, href: paths.responses(site.id), icon: <Inbox /> },
+    { name: "contacts", count: site.contactsCount, href: contactsPathFor(site), icon: <BookUser />, tone: "purple" },
+    {
+      name: "newsletters",
+      count: site.subscribersCount,
+      href: paths.newsletters(site.id),
+      icon: <Send />,
+      tone: "green",
+    },
+    { name: "responses", count: site.unreadResponses, href: paths.responses(site.id), icon: <Inbox />, tone: "blue" },
   ] as const;
   return (
     <article aria-label={site.name} className={cn(cardClasses, "flex flex-wrap items-center gap-4 p-4")}>
@@ -36,17 +43,27 @@ function AudienceCard({ site }: { site: AudiencesPage["sites"][number] }) {
           <p className="truncate text-quiet">{site.host}</p>
         </div>
       </div>
-      <div className="grid w-full grid-cols-3 gap-2 text-center md:w-md">
-        {parts.slice(0, site.permissions.includes("audience") ? undefined : 1).map(({ name, count, href, icon }) => (
-          <div key={name} className="flex flex-col">
-            <p className="text-xl font-black">{format.number(count)}</p>
-            <p className="mb-2 text-xs text-quiet">{t(`overview.${name}`, { count })}</p>
-            <ButtonLink size="small" href={href} className="max-sm:px-0 max-sm:[&>svg]:hidden">
-              {icon}
-              {t(`tabs.${name}`)}
-            </ButtonLink>
-          </div>
-        ))}
+      <div className="grid w-full grid-cols-3 gap-2 md:w-lg">
+        {parts
+          .slice(0, site.permissions.includes("audience") ? undefined : 1)
+          .map(({ name, count, href, icon, tone }) => (
+            <Link
+              key={name}
+              href={href}
+              prefetch={false}
+              data-tone={tone}
+              className="flex flex-col gap-1 rounded-xl bg-tone-wash p-2.5 wrap-anywhere transition hover:brightness-95 sm:px-3.5"
+            >
+              <span className="flex items-center gap-1.5 text-xs font-bold text-tone sm:text-[13px] [&>svg]:size-4 max-sm:[&>svg]:hidden">
+                {icon}
+                {t(`tabs.${name}`)}
+              </span>{" "}
+              <span className="flex flex-wrap items-baseline gap-x-1.5 text-xs">
+                <strong className="text-xl font-black max-sm:w-full">{format.number(count)}</strong>{" "}
+                {t(`overview.${name}`, { count })}
+              </span>
+            </Link>
+          ))}
       </div>
     </article>
   );
@@ -54,6 +71,7 @@ function AudienceCard({ site }: { site: AudiencesPage["sites"][number] }) {
 
 export function AudienceOverview({ firstPage }: { firstPage: AudiencesPage }) {
   const t = useTranslations("audience.overview");
+  const format = useFormatter();
   const [view, setView] = useState({ query: "", page: 1 });
   const {
     data = firstPage,
@@ -62,7 +80,16 @@ export function AudienceOverview({ firstPage }: { firstPage: AudiencesPage }) {
   } = useResource<AudiencesPage>(withQuery("audiences", view), { keepPreviousData: true });
   return (
     <>
-      <Masthead area="audience" icon={<UsersRound />} title={t("title")} subtitle={t("subtitle")} />
+      <Masthead
+        area="audience"
+        icon={<UsersRound />}
+        title={t("title")}
+        subtitle={t("subtitle")}
+        stats={[
+          { icon: <BookUser />, label: t("allContacts"), value: format.number(firstPage.contactsCount) },
+          { icon: <Inbox />, label: t("allUnread"), value: format.number(data.unreadResponses) },
+        ]}
+      />
       {firstPage.pagination.nextPage && (
         <Card className="p-3">
           <SearchBox label={t("search")} value={view.query} onSearch={(query) => setView({ query, page: 1 })} />

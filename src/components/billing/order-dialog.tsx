@@ -68,7 +68,23 @@ export function OrderDialog({ order: opened, offer, onEnd }: OrderDialogProps) {
       {kind !== "challenge" && (
         <div className="flex min-h-32 flex-col items-center justify-center gap-4 text-center">
           {action?.kind === "qr" && !isScanned && (
-            <QrPicture value={action.text} label={t("qr.label", values)} size={200} />
+            <>
+              <QrPicture value={action.text} label={t("qr.label", values)} size={200} />
+              {/* A phone can't scan its own screen. */}
+              <div className="flex flex-col gap-2 pointer-fine:hidden">
+                {/^https?:/.test(action.text) && (
+                  <a
+                    href={action.text}
+                    target="_blank"
+                    rel="noreferrer"
+                    className={buttonClasses({ variant: "primary" })}
+                  >
+                    {t("qr.open", values)}
+                  </a>
+                )}
+                <p className="text-quiet">{t("qr.samePhone", values)}</p>
+              </div>
+            </>
           )}
           {action?.kind === "redirect" && (
             <a href={action.url} className={buttonClasses({ variant: "primary", size: "large" })}>

@@ -1,4 +1,4 @@
-import { useFormatter, useTranslations } from "next-intl";
+import { useTranslations } from "next-intl";
 import { withQuery } from "@/config/paths";
 import { api } from "@/hooks/api";
 import { useAction } from "@/hooks/use-action";
@@ -14,7 +14,6 @@ import { Skeleton } from "../ui/skeleton";
 /** What happens to each live site on another tier, or on the present one. Where slots are short, the owner picks. */
 export function PlanEffects({ tier, extraSites }: { tier?: string; extraSites?: number }) {
   const t = useTranslations("payment.effects");
-  const format = useFormatter();
   const { nameOfFeature } = usePublishWords();
   const { data, error, mutate } = useResource<Effects>(withQuery("users/me/paid_slots", { tier, extraSites }));
   const pick = useAction((siteIds: string[]) => api("PUT", "users/me/paid_slots", { siteIds }).then(() => mutate()), {
@@ -40,7 +39,7 @@ export function PlanEffects({ tier, extraSites }: { tier?: string; extraSites?: 
                     {lost.length === 0 && <Pill tone="green">{t("hasSlot")}</Pill>}
                   </>
                 }
-                detail={lost.length > 0 ? t("loses", { features: format.list(lost) }) : t("keepsAll")}
+                detail={lost.length > 0 ? t("loses", { features: lost.join(" · ") }) : t("keepsAll")}
               >
                 {slotWouldHelp && (
                   <Button

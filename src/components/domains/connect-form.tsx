@@ -3,6 +3,7 @@ import { useState } from "react";
 import { paths } from "@/config/paths";
 import { api } from "@/hooks/api";
 import { useWarning } from "@/hooks/domains/use-warning";
+import { replaceQuery } from "@/hooks/url";
 import { useForm } from "@/hooks/use-action";
 import type { ConnectionView, SiteDomainView } from "@/lib/domains/server/show-connections";
 import { Button, ButtonLink } from "../ui/button";
@@ -26,10 +27,14 @@ export function ConnectForm({
   const [domain, setDomain] = useState(wanted);
   const warning = useWarning();
   const form = useForm<"domain">(async () => {
+    // DNS can take hours, so a switch that isn't ready outlasts a reload.
+    if (connection) replaceQuery({ domain });
     const view = await warning.send((accepts) =>
       api<SiteDomainView>("PUT", `sites/${site.id}/domain`, { domain, accepts }),
     );
-    if (view) onChange(view);
+    if (!view) return;
+    replaceQuery({ domain: null });
+    onChange(view);
   });
   const suggestion = warning.shown?.error.meta.suggestion as string | undefined;
   const lacksSlot = form.error?.meta.errorKey === "premium_sites_limit";
@@ -61,6 +66,7 @@ export function ConnectForm({
         hint={suggestions.includes(domain) ? undefined : t("hint")}
         placeholder={t("placeholder")}
         inputMode="url"
+        autoFocus={connection !== null}
         value={domain}
         onChange={(event) => enter(event.target.value)}
         {...form.field("domain")}

@@ -2,6 +2,7 @@ import type { ReactNode } from "react";
 import type { useForm } from "@/hooks/use-action";
 import { Button } from "../ui/button";
 import { Failure } from "../ui/failure";
+import { GuardedForm } from "../ui/guarded-form";
 
 export function Setting({ title, text, children }: { title: ReactNode; text: string; children: ReactNode }) {
   return (
@@ -25,7 +26,7 @@ interface SettingFormProps {
 
 export function SettingForm({ form, submitLabel, beside, children }: SettingFormProps) {
   return (
-    <form {...form.props} className="flex w-full flex-col gap-4">
+    <GuardedForm form={form} className="flex w-full flex-col gap-4">
       {children}
       <Failure error={form.error} />
       <div className="flex flex-wrap gap-2">
@@ -34,6 +35,6 @@ export function SettingForm({ form, submitLabel, beside, children }: SettingForm
         </Button>
         {beside}
       </div>
-    </form>
+    </GuardedForm>
   );
 }

@@ -14,13 +14,13 @@ const MenuDrawer = lazily(async () => (await import("./menu-drawer")).default);
 
 interface AccountMenuProps {
   badge: ReactNode;
-  mainRows: MenuRow[];
+  groups: { label: string; rows: MenuRow[] }[];
   personalRows: MenuRow[];
   releaseTag: ReactNode;
 }
 
 /** On a narrow screen it is a drawer, which holds the main menu too. */
-export function AccountMenu({ badge, mainRows, personalRows, releaseTag }: AccountMenuProps) {
+export function AccountMenu({ badge, groups, personalRows, releaseTag }: AccountMenuProps) {
   const t = useTranslations("shell");
   const signOut = useSignOut();
   const [isDrawerOpen, setIsDrawerOpen] = useState(false);
@@ -48,7 +48,7 @@ export function AccountMenu({ badge, mainRows, personalRows, releaseTag }: Accou
       {isDrawerOpen && (
         <MenuDrawer
           {...{ badge, releaseTag }}
-          rows={[...mainRows, ...personalRows]}
+          groups={[...groups, { label: t("menu.account"), rows: personalRows }]}
           onClose={() => setIsDrawerOpen(false)}
         />
       )}

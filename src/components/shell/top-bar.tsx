@@ -63,7 +63,7 @@ export function TopBar({ viewer }: { viewer: Viewer | null }) {
           {viewer ? (
             <AccountMenu
               badge={<ViewerBadge viewer={viewer} />}
-              mainRows={groups.flatMap(({ rows }) => rows)}
+              groups={groups}
               personalRows={PERSONAL_ENTRIES.map(rowOf)}
               releaseTag={
                 <ReleaseTag

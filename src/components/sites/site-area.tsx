@@ -40,7 +40,7 @@ export function SiteArea({ initialSite, children }: { initialSite: SiteView; chi
             <div className="flex gap-2 max-md:hidden">
               <SiteButtons site={site} />
             </div>
-            <SiteMenu site={site} />
+            <SiteMenu site={site} areas={[]} />
           </div>
         }
         tabs={tabs.length > 0 && <MastheadTabs label={tabName("label")} tabs={tabs} />}

@@ -88,7 +88,7 @@ export const areasOf = (site: SiteView) =>
     }));
 
 /** The same four on every card. A role that lacks some of them gets its other areas in their place. */
-export const shortcutsOf = (site: SiteView) =>
-  areasOf(site)
-    .sort((a, b) => Number(SHORTCUTS.includes(b.name)) - Number(SHORTCUTS.includes(a.name)))
-    .slice(0, SHORTCUTS.length);
+export function shortcutsOf(site: SiteView) {
+  const others = areasOf(site).sort((a, b) => Number(SHORTCUTS.includes(b.name)) - Number(SHORTCUTS.includes(a.name)));
+  return { shortcuts: others.splice(0, SHORTCUTS.length), others };
+}

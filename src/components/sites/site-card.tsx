@@ -5,6 +5,7 @@ import { cardClasses } from "../ui/card";
 import { Checkbox } from "../ui/checkbox";
 import { cn } from "../ui/cn";
 import { PageFrame } from "../ui/page-frame";
+import { shortcutsOf } from "./site-areas";
 import { SiteButtons } from "./site-buttons";
 import { LastPublished, SiteAddress, SiteAlerts, StatePill } from "./site-facts";
 import { SiteMenu } from "./site-menu";
@@ -73,7 +74,7 @@ export function SiteCard({ site, selection }: { site: SiteView; selection: Selec
           <SiteButtons site={site} />
           <div className="flex grow-999 items-center justify-end gap-1 @max-[350px]:basis-full @max-[350px]:gap-2">
             <SiteShortcuts site={site} />
-            <SiteMenu site={site} />
+            <SiteMenu site={site} areas={shortcutsOf(site).others} />
           </div>
         </div>
       </div>

@@ -23,7 +23,13 @@ import { Menu, MenuItem, MenuLink, MenuSeparator } from "../ui/menu";
 import { useSiteActions } from "./site-actions";
 import { areasOf } from "./site-areas";
 
-function SiteMenuItems({ site }: { site: SiteView }) {
+interface SiteMenuProps {
+  site: SiteView;
+  /** Those that have no link beside the menu. */
+  areas?: ReturnType<typeof areasOf>;
+}
+
+function SiteMenuItems({ site, areas = areasOf(site) }: SiteMenuProps) {
   const t = useTranslations("sites.actions");
   const { open, onChange } = useSiteActions();
   const withdraw = useAction(async () => onChange(await changeSite("DELETE", site.id, "review")), {
@@ -92,7 +98,8 @@ function SiteMenuItems({ site }: { site: SiteView }) {
           </a>
         </MenuItem>
       )}
-      {areasOf(site).map(({ name, href, icon: Icon }) => (
+      {areas.length > 0 && <MenuSeparator />}
+      {areas.map(({ name, href, icon: Icon }) => (
         <MenuLink key={name} href={href}>
           <Icon />
           {t(name)}
@@ -115,7 +122,7 @@ function SiteMenuItems({ site }: { site: SiteView }) {
 }
 
 /** Collaborators who can't publish get no menu, only the way to leave. */
-export function SiteMenu({ site }: { site: SiteView }) {
+export function SiteMenu({ site, areas }: SiteMenuProps) {
   const t = useTranslations("sites.actions");
   const { open } = useSiteActions();
   if (!site.permissions.includes("publish"))
@@ -132,7 +139,7 @@ export function SiteMenu({ site }: { site: SiteView }) {
         </IconButton>
       }
     >
-      <SiteMenuItems site={site} />
+      <SiteMenuItems site={site} areas={areas} />
     </Menu>
   );
 }

@@ -6,7 +6,7 @@ import { shortcutsOf } from "./site-areas";
 export function SiteShortcuts({ site }: { site: SiteView }) {
   const t = useTranslations("sites.actions");
   const format = useFormatter();
-  return shortcutsOf(site).map(({ name, href, tone, count, icon: Icon }) => (
+  return shortcutsOf(site).shortcuts.map(({ name, href, tone, count, icon: Icon }) => (
     <IconLink
       key={name}
       href={href}
@@ -15,9 +15,10 @@ export function SiteShortcuts({ site }: { site: SiteView }) {
       className="relative size-7.5 @max-[350px]:h-9 @max-[350px]:grow"
     >
       <Icon />
-      {count > 0 && (
+      {/* Only what can be cleared. Totals are in the label. */}
+      {count > 0 && name === "responses" && (
         <span
-          data-tone={name === "responses" ? "red" : tone}
+          data-tone="red"
           className="absolute -top-2 -right-1.5 z-1 min-w-4.5 rounded-full bg-tone px-1 text-center text-[11px]/4.5 font-bold text-card ring-2 ring-card"
         >
           {format.number(count, { notation: "compact" })}

@@ -1,4 +1,4 @@
-import type { Theme } from "../themes/theme";
+import { type Theme, themeStyles } from "../themes/theme";
 import { type FormProps, FormView } from "./form";
 import { formStyles, ownerFormStyles } from "./form-styles";
 import { renderHtml } from "./html";
@@ -6,6 +6,7 @@ import { renderHtml } from "./html";
 export interface Notice {
   language: string;
   siteName?: string;
+  logo?: string;
   /** Left out where there is no site, or none that may be shown. */
   theme?: Theme;
   heading: string;
@@ -33,8 +34,11 @@ const plainTheme: Theme = {
   wordmarkCase: "none",
 };
 
+const darkPalette = { ...plainTheme.palette, page: "#111827", text: "#F9FAFB", accent: "#93C5FD" };
+const plainInTheDark = `@media(prefers-color-scheme:dark){html ${themeStyles({ ...plainTheme, palette: darkPalette })}}`;
+
 /** A page that stands in for content: Under Construction, or not found. */
-export function renderNotice({ language, siteName, theme = plainTheme, heading, text, link, form }: Notice) {
+export function renderNotice({ language, siteName, logo, theme = plainTheme, heading, text, link, form }: Notice) {
   return renderHtml({
     title: siteName ? `${heading} · ${siteName}` : heading,
     theme,
@@ -42,9 +46,16 @@ export function renderNotice({ language, siteName, theme = plainTheme, heading, 
     sectionTypes: [],
     styles: form && formStyles + ownerFormStyles,
     assetRoot: "/",
-    head: <meta name="robots" content="noindex" />,
+    icon: logo,
+    head: (
+      <>
+        <meta name="robots" content="noindex" />
+        {theme === plainTheme && <style dangerouslySetInnerHTML={{ __html: plainInTheDark }} />}
+      </>
+    ),
     body: (
       <main className="pl-band pl-notice" data-ground="page">
+        {logo && <img src={logo} alt="" width={56} height={56} />}
         {siteName && (
           <p className="pl-wordmark">
             <mark>{siteName}</mark>

@@ -28,12 +28,20 @@ export async function listAudiences(user: User, { query, page }: { query: string
     where: { siteId: { in: rows.map(({ id }) => id) }, status: "subscribed" },
     _count: true,
   });
+  const totals = await db().site.aggregate({ where, _count: true, _sum: { contactsCount: true } });
+  const own = await db().site.aggregate({
+    where: { ownerId: user.id, deletedAt: null },
+    _sum: { unreadResponses: true },
+  });
   return {
+    contactsCount: totals._sum.contactsCount ?? 0,
+    /** On the user's own sites. */
+    unreadResponses: own._sum.unreadResponses ?? 0,
     sites: (await presentSites(user, rows)).map((site) => ({
       ...site,
       subscribersCount: subscribers.find(({ siteId }) => siteId === site.id)?._count ?? 0,
     })),
-    pagination: paginate(await db().site.count({ where }), page, PER_PAGE),
+    pagination: paginate(totals._count, page, PER_PAGE),
   };
 }
 

@@ -1,8 +1,9 @@
 import type { Messages } from "next-intl";
 import { NO_STORE } from "@/lib/platform/http/envelope";
+import { renderOwnNotice } from "@/lib/platform/http/own-notice";
 import { appUrl } from "@/lib/platform/settings";
-import { currentLocale, translate } from "@/lib/platform/translate";
-import { type Notice, renderNotice } from "@/website/render/notice";
+import { translate } from "@/lib/platform/translate";
+import type { Notice } from "@/website/render/notice";
 
 export const HTML = { "Content-Type": "text/html; charset=utf-8" };
 export const NOINDEX = { "X-Robots-Tag": "noindex" };
@@ -28,9 +29,7 @@ export const privatePage = (html: string, status = 200) =>
 
 /** A notice that gives away nothing about any site. */
 export async function plainNotice(kind: keyof Messages["live"]["notices"], status: number, form?: Notice["form"]) {
-  const html = await renderNotice({
-    language: currentLocale(),
-    siteName: translate("common.brand"),
+  const html = await renderOwnNotice({
     heading: translate(`live.notices.${kind}.heading`),
     text: translate(`live.notices.${kind}.text`),
     form,

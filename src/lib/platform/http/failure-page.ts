@@ -3,8 +3,9 @@ import type { NextRequest } from "next/server";
 import { paths, withQuery } from "@/config/paths";
 import type { Refusal } from "../refusal";
 import { appUrl } from "../settings";
-import { currentLocale, translate } from "../translate";
+import { translate } from "../translate";
 import { NO_STORE } from "./envelope";
+import { renderOwnNotice } from "./own-notice";
 
 /** Only a browser that will show the answer as a page asks for XHTML. */
 export const isPageLoad = ({ headers, nextUrl }: NextRequest) =>
@@ -18,10 +19,7 @@ export async function failurePage({ status, message }: Refusal, { nextUrl }: Nex
     const Location = appUrl(withQuery(paths.login, { next }));
     return new Response(null, { status: 303, headers: { ...NO_STORE, Location } });
   }
-  const { renderNotice } = await import("@/website/render/notice");
-  const html = await renderNotice({
-    language: currentLocale(),
-    siteName: translate("common.brand"),
+  const html = await renderOwnNotice({
     heading: translate(status === 404 ? "shell.notFound.title" : "shell.errorTitle"),
     text: status === 404 ? translate("shell.notFound.text") : message,
     link: { label: translate("live.home"), url: "/" },

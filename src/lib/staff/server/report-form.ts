@@ -2,12 +2,12 @@ import { paths } from "@/config/paths";
 import { readSubmission } from "@/lib/audience/answers";
 import { findHostedSite, type HostedSite } from "@/lib/hosting/server/find-site";
 import { plainNotice, privatePage, seeOther } from "@/lib/hosting/server/responses";
+import { renderOwnNotice } from "@/lib/platform/http/own-notice";
 import { countCall } from "@/lib/platform/http/rate-limit";
 import { isRefusal, keepRefusal } from "@/lib/platform/refusal";
 import { keepAnyRefusal } from "@/lib/platform/storage-faults";
-import { currentLocale, translate } from "@/lib/platform/translate";
+import { translate } from "@/lib/platform/translate";
 import { form, formField } from "@/website/document/form";
-import { renderNotice } from "@/website/render/notice";
 import { ABUSE_KINDS } from "../terms";
 import { fileReport } from "./reports";
 
@@ -51,16 +51,14 @@ export async function serveReportForm(hostname: string, step: Sending | "blank" 
   // A site that has just been taken down can still be reported.
   if (!site || site.state === "new") return plainNotice("noSite", 404);
   const wordsOf = (page: "asking" | "thanks") => ({
-    language: currentLocale(),
-    siteName: translate("common.brand"),
     heading: translate(`staff.reportForm.${page}.heading`),
     text: translate(`staff.reportForm.${page}.text`, { hostname }),
   });
-  if (step === "thanks") return privatePage(await renderNotice(wordsOf("thanks")));
+  if (step === "thanks") return privatePage(await renderOwnNotice(wordsOf("thanks")));
 
   const outcome = step === "blank" ? {} : await takeReport(site, step);
   if (!outcome) return seeOther(`${paths.reportOnSite}/sent`);
-  const page = await renderNotice({
+  const page = await renderOwnNotice({
     ...wordsOf("asking"),
     form: { value: reportForm(), action: paths.reportOnSite, outcome },
   });
