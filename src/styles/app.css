@@ -39,16 +39,10 @@
     flex-shrink: 0;
   }
   @media (prefers-reduced-motion: reduce) {
-    :not(.toasts *),
-    :not(.toasts *)::before,
-    :not(.toasts *)::after {
-      animation: none !important;
-    }
-    /* A toast's tick appears only at the end of its animation. */
     *,
     ::before,
     ::after {
-      animation-duration: 0s !important;
+      animation: none !important;
       transition: none !important;
     }
   }

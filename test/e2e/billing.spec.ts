@@ -3,6 +3,16 @@ import { expect, test } from "./support/fixtures";
 
 const CHECKOUT = "/s/payment/subscriptions/new";
 
+test("a promotion stays away once it is dismissed, and checkout has its meta tags", async ({ page, user }) => {
+  await user.open("/s/pricing");
+  await user.button("Dismiss").click();
+  await expect(user.link("See the offer")).toHaveCount(0);
+  await user.open("/rewards");
+  await expect(user.link("See the offer")).toHaveCount(0);
+  await user.open("/s/payment/subscriptions/new");
+  await expect(page.locator("meta[name=days-free]")).toHaveAttribute("content", "14");
+});
+
 test("a card with a coupon and a challenge", async ({ page, user }) => {
   await user.open("/s/pricing");
   await user.link("Try Pro free for 14 days").click();

@@ -90,6 +90,23 @@ test("a batch reports each site, and the one over quota swaps in", async ({ page
   await user.sees("3 of 3 put back online");
 });
 
+test("settings ask before a tick, or an edit that was refused, is left behind", async ({ page, user }) => {
+  await user.open(`/s/sites/${(await user.createSite("Guarded")).id}/settings`);
+  async function expectQuestion() {
+    await user.link("History").click();
+    await user.sees("Leave without saving?");
+    await page.keyboard.press("Escape");
+  }
+  await page.getByText("Hide from search engines").click();
+  await expectQuestion();
+  await user.button("Save visitor settings").click();
+
+  await page.getByLabel("Address", { exact: true }).fill("admin");
+  await user.button("Save name and address").click();
+  await expect(page.getByLabel("Address", { exact: true })).toBeFocused();
+  await expectQuestion();
+});
+
 test("rename, clone, switch design, schedule, delete and restore", async ({ page, user }) => {
   await user.liveSite("First name");
   await user.open("/");

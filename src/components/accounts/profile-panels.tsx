@@ -3,7 +3,7 @@
 import { useRouter } from "next/navigation";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { api, localFailure } from "@/hooks/api";
 import { useAction, useForm } from "@/hooks/use-action";
 import type { UserView } from "@/lib/accounts/server/present";

@@ -2,7 +2,7 @@
 
 import { usePathname } from "next/navigation";
 import { useTranslations } from "next-intl";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { paths } from "@/config/paths";
 import { api } from "@/hooks/api";
 import { useAction } from "@/hooks/use-action";

@@ -4,7 +4,7 @@ import { Smartphone } from "lucide-react";
 import { useRouter } from "next/navigation";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { useFacebook } from "@/hooks/accounts/use-facebook";
 import { api } from "@/hooks/api";
 import { useForm } from "@/hooks/use-action";

@@ -1,5 +1,5 @@
 import { useTranslations } from "next-intl";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { api } from "@/hooks/api";
 import { useForm } from "@/hooks/use-action";
 import { MailingCheckbox } from "../accounts/mailing-checkbox";

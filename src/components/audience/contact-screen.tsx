@@ -4,7 +4,7 @@ import { Mail, UserRound } from "lucide-react";
 import { useRouter } from "next/navigation";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { api } from "@/hooks/api";
 import { untilPageChanges } from "@/hooks/url";
 import { useForm } from "@/hooks/use-action";

@@ -2,7 +2,7 @@ import { FileSpreadsheet } from "lucide-react";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
 import { useDropzone } from "react-dropzone";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { MAX_IMPORT_MB, MAX_IMPORT_ROWS } from "@/config/limits";
 import { withQuery } from "@/config/paths";
 import { api, localFailure } from "@/hooks/api";

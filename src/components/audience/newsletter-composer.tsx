@@ -2,7 +2,7 @@ import "@/styles/rich-field.css";
 import { Send } from "lucide-react";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { useStore } from "zustand";
 import { MAX_NAME_LENGTH } from "@/config/limits";
 import { api } from "@/hooks/api";

@@ -3,7 +3,7 @@
 import { BookUser, Download, Inbox, ShieldCheck } from "lucide-react";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { paths, withQuery } from "@/config/paths";
 import { type ResponsesView, useResponses } from "@/hooks/audience/use-responses";
 import { useAction } from "@/hooks/use-action";

@@ -4,7 +4,7 @@ import { Printer, ReceiptText } from "lucide-react";
 import { useRouter } from "next/navigation";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { paths } from "@/config/paths";
 import { api } from "@/hooks/api";
 import { usePayment } from "@/hooks/billing/use-payment";

@@ -3,7 +3,7 @@
 import { useRouter } from "next/navigation";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { paths } from "@/config/paths";
 import { api } from "@/hooks/api";
 import { useAction } from "@/hooks/use-action";
@@ -13,12 +13,12 @@ import { nameOfPlan } from "@/lib/billing/wording";
 import { Button, ButtonLink } from "../ui/button";
 import { Panel } from "../ui/card";
 import { ConfirmDialog } from "../ui/confirm-dialog";
+import { Notice } from "../ui/notice";
 import { Pill } from "../ui/pill";
 import { DeclineNotice } from "./decline-notice";
 import { PlanEffects } from "./plan-effects";
 import { RenewEarlyDialog } from "./renew-early-dialog";
 import { situationOf, SITUATION_TONES } from "./situation";
-import { Notice } from "../ui/notice";
 
 export function PlanPanel({
   userId,

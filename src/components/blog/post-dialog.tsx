@@ -1,5 +1,5 @@
 import { useTranslations } from "next-intl";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { api } from "@/hooks/api";
 import { changePost, postsPath } from "@/hooks/blog/posts";
 import { ConfirmDialog } from "../ui/confirm-dialog";

@@ -1,7 +1,7 @@
 import { CalendarX, Ellipsis, ExternalLink, EyeOff, Trash2 } from "lucide-react";
 import { useTranslations } from "next-intl";
 import type { ReactNode } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { changePost, postsPath } from "@/hooks/blog/posts";
 import { useAction } from "@/hooks/use-action";
 import type { PostView } from "@/lib/blog/server/present";

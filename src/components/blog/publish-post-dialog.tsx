@@ -1,7 +1,7 @@
 import { ExternalLink } from "lucide-react";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { changePost, postsPath } from "@/hooks/blog/posts";
 import { useForm } from "@/hooks/use-action";
 import { useTiming } from "@/hooks/use-timing";

@@ -1,6 +1,6 @@
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { api } from "@/hooks/api";
 import { useSubmit } from "@/hooks/use-action";
 import { useAmountText } from "@/hooks/use-amount-text";

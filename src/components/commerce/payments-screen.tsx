@@ -3,7 +3,7 @@
 import { CreditCard, QrCode, Wallet } from "lucide-react";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { api } from "@/hooks/api";
 import { useStore } from "@/hooks/commerce/use-store";
 import { useAction, useForm } from "@/hooks/use-action";

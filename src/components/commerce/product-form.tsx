@@ -3,7 +3,7 @@
 import { useRouter } from "next/navigation";
 import { useTranslations } from "next-intl";
 import { use, useRef } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { api, localFailure } from "@/hooks/api";
 import { cataloguePathsOf } from "@/hooks/commerce/use-catalogue";
 import { useKeptInput } from "@/hooks/commerce/use-kept-input";

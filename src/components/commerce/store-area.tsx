@@ -5,7 +5,7 @@ import Link from "next/link";
 import { useSelectedLayoutSegments } from "next/navigation";
 import { useTranslations } from "next-intl";
 import type { ReactNode } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { paths } from "@/config/paths";
 import { api } from "@/hooks/api";
 import { StoreContext } from "@/hooks/commerce/use-store";

@@ -1,7 +1,7 @@
 import { Angry, Frown, Laugh, Meh, Smile } from "lucide-react";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { api } from "@/hooks/api";
 import { useForm } from "@/hooks/use-action";
 import { Button } from "../ui/button";

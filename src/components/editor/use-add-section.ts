@@ -1,5 +1,5 @@
 import { useTranslations } from "next-intl";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { v4 as uuid } from "uuid";
 import { MAX_SECTIONS_PER_PAGE } from "@/config/limits";
 import { currentPage, useEditorStore } from "@/store/editor";

@@ -1,6 +1,6 @@
 import { useSearchParams } from "next/navigation";
 import { useLocale, useTranslations } from "next-intl";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { DEFAULT_LOCALE } from "@/config/formats";
 import { SECOND } from "@/config/time";
 import { replaceQuery } from "@/hooks/url";

@@ -1,7 +1,7 @@
 import { Undo2 } from "lucide-react";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { changeSite } from "@/hooks/sites/change-site";
 import { useSiteActions } from "../sites/site-actions";
 import { useAreaSite } from "../sites/site-area";

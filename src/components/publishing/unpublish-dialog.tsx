@@ -1,5 +1,5 @@
 import { useTranslations } from "next-intl";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { changeSite } from "@/hooks/sites/change-site";
 import { useForm } from "@/hooks/use-action";
 import { type SiteDialogProps, useSiteActions } from "../sites/site-actions";

@@ -1,7 +1,7 @@
 import { Gift } from "lucide-react";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { paths } from "@/config/paths";
 import type { BillingView } from "@/lib/billing/server/overview";
 import type { RewardView } from "@/lib/rewards/server/overview";

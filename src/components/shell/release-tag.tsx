@@ -1,7 +1,7 @@
 "use client";
 
 import { useRef } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 
 const QUIET_CLICKS = 10;
 

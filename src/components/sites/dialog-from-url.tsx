@@ -1,5 +1,5 @@
 import { useSearchParams } from "next/navigation";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { replaceQuery } from "@/hooks/url";
 import { useErrorMessage } from "@/hooks/use-action";
 import { useResource } from "@/hooks/use-resource";

@@ -1,6 +1,6 @@
 import { usePathname, useRouter } from "next/navigation";
 import { useTranslations } from "next-intl";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { paths } from "@/config/paths";
 import { api } from "@/hooks/api";
 import { ConfirmDialog } from "../ui/confirm-dialog";

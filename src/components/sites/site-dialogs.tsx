@@ -1,6 +1,6 @@
 import { useTranslations } from "next-intl";
 import { type ComponentType, type ReactNode, useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import type { SiteView } from "@/lib/sites/server/present";
 import { PublishDialog } from "../publishing/publish-dialog";
 import { UnpublishDialog } from "../publishing/unpublish-dialog";

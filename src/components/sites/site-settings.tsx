@@ -2,7 +2,7 @@
 
 import { useTranslations } from "next-intl";
 import type { ReactNode } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { TRASH_DAYS } from "@/config/limits";
 import { paths } from "@/config/paths";
 import { changeSite } from "@/hooks/sites/change-site";

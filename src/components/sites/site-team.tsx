@@ -2,7 +2,7 @@
 
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { MAX_COLLABORATORS } from "@/config/limits";
 import { api } from "@/hooks/api";
 import { useForm } from "@/hooks/use-action";

@@ -1,6 +1,6 @@
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { changeSite } from "@/hooks/sites/change-site";
 import { useAction } from "@/hooks/use-action";
 import { useResource } from "@/hooks/use-resource";

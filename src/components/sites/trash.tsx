@@ -3,7 +3,7 @@
 import { LayoutTemplate, Trash2, Undo2 } from "lucide-react";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { TRASH_DAYS } from "@/config/limits";
 import { paths, withQuery } from "@/config/paths";
 import { api } from "@/hooks/api";

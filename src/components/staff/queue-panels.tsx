@@ -2,7 +2,7 @@
 
 import { Mail, TriangleAlert } from "lucide-react";
 import { useTranslations } from "next-intl";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { SECOND } from "@/config/time";
 import { act, useToolbox } from "@/hooks/staff/use-toolbox";
 import { useAction } from "@/hooks/use-action";

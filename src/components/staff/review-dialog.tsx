@@ -2,7 +2,7 @@ import { ExternalLink, FileText } from "lucide-react";
 import Image from "next/image";
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { api } from "@/hooks/api";
 import { act } from "@/hooks/staff/use-toolbox";
 import { useAction } from "@/hooks/use-action";

@@ -1,6 +1,6 @@
 import { useTranslations } from "next-intl";
 import { type ReactNode, useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { useForm } from "@/hooks/use-action";
 import { DialogFailure } from "../commerce/dialog-failure";
 import { Button } from "../ui/button";

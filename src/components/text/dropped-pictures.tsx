@@ -2,7 +2,7 @@ import type { Editor } from "@tiptap/core";
 import { Plugin, PluginKey } from "@tiptap/pm/state";
 import { useTranslations } from "next-intl";
 import { useEffect, useEffectEvent } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { MAX_FILES_PER_DROP } from "@/config/limits";
 import { useUploads } from "@/hooks/media/use-uploads";
 import { pictureOf } from "../media/file-library";

@@ -10,7 +10,7 @@ import {
   useRef,
   useState,
 } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { MAX_TEXT_LENGTH } from "@/config/limits";
 import { DockedBar } from "./docked-bar";
 import { lengthGuard, plainWords } from "./extensions";

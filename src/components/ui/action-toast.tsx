@@ -1,5 +1,5 @@
 import { useRef } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { SECOND } from "@/config/time";
 import { useAction } from "@/hooks/use-action";
 import { useTimeout } from "@/hooks/use-timeout";

@@ -1,7 +1,7 @@
-import { Check, Copy } from "lucide-react";
+import { Copy } from "lucide-react";
 import { useTranslations } from "next-intl";
 import { useRef } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { cn } from "./cn";
 import { IconButton } from "./icon-button";
 
@@ -12,7 +12,7 @@ export function CopyValue({ value, label, className }: { value: string; label: s
   async function copy() {
     try {
       await navigator.clipboard.writeText(value);
-      toast(t("common.copied"), { id: "copied", icon: <Check className="size-5 text-good" /> });
+      toast(t("common.copied"), { id: "copied" });
     } catch {
       // Where the browser allows no clipboard, it can be copied by hand.
       getSelection()?.selectAllChildren(text.current!);

@@ -1,6 +1,6 @@
 import { useTranslations } from "next-intl";
 import { type ComponentType, type ReactNode, useEffect, useEffectEvent, useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 
 /** A component whose script is fetched when it is first shown. With no connection it says so and closes, and the screen stays. */
 export function lazily<Props extends object>(load: () => Promise<ComponentType<Props>>, placeholder?: ReactNode) {

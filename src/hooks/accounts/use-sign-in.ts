@@ -1,5 +1,5 @@
 import { useTranslations } from "next-intl";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { SECOND } from "@/config/time";
 import { ApiError, localFailure } from "../api";
 import { useEdition } from "../use-edition";

@@ -1,5 +1,5 @@
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { withQuery } from "@/config/paths";
 import type { NotificationPage } from "@/lib/notifications/server/inbox";
 import type { NotificationView } from "@/lib/notifications/server/present";

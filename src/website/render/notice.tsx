@@ -55,7 +55,7 @@ export function renderNotice({ language, siteName, logo, theme = plainTheme, hea
     ),
     body: (
       <main className="pl-band pl-notice" data-ground="page">
-        {logo && <img src={logo} alt="" width={56} height={56} />}
+        {logo && <img src={logo} alt="" style={{ width: 56, height: 56, marginBottom: -14 }} />}
         {siteName && (
           <p className="pl-wordmark">
             <mark>{siteName}</mark>

@@ -1,6 +1,6 @@
 import { useTranslations } from "next-intl";
 import { useMemo, useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import type { OpenPost } from "@/hooks/blog/open-post";
 import { useShortcuts } from "@/hooks/editor/use-shortcuts";
 import type { Desk } from "@/lib/blog/server/overview";

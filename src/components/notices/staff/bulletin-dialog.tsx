@@ -1,6 +1,6 @@
 import { lightFormat } from "date-fns";
 import { useTranslations } from "next-intl";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { api, localFailure } from "@/hooks/api";
 import { useForm } from "@/hooks/use-action";
 import type { BulletinView } from "@/lib/engagement/server/bulletins";

@@ -2,7 +2,7 @@
 
 import { useTranslations } from "next-intl";
 import { useState } from "react";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { withQuery } from "@/config/paths";
 import { api } from "@/hooks/api";
 import { useAction } from "@/hooks/use-action";

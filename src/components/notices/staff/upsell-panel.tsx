@@ -2,7 +2,7 @@
 
 import { Timer } from "lucide-react";
 import { useTranslations } from "next-intl";
-import toast from "react-hot-toast";
+import toast from "react-hot-toast/headless";
 import { api } from "@/hooks/api";
 import { useAction } from "@/hooks/use-action";
 import { useResource } from "@/hooks/use-resource";
