@@ -151,8 +151,8 @@ export function OrderDetail({ id }: { id: string }) {
       <ScreenTitle
         back={{ label: t("back"), href: paths.store(site.id) }}
         title={t("title", { number: String(order.number) })}
+        pills={<OrderPills order={order} />}
       >
-        <OrderPills order={order} />
         <div className="flex flex-wrap gap-2 max-sm:w-full max-sm:*:grow sm:ml-auto">
           {order.actions.map((name, index) => (
             <Button

@@ -17,6 +17,7 @@ import { Button } from "../ui/button";
 import { cardClasses } from "../ui/card";
 import { cn } from "../ui/cn";
 import { Notice } from "../ui/notice";
+import { sideCardClasses } from "./side-card";
 
 const PARTS = [
   { name: "orders", icon: ReceiptText },
@@ -35,7 +36,8 @@ function StoreMenu({ siteId }: { siteId: string }) {
       aria-label={t("label")}
       className={cn(
         cardClasses,
-        "flex overflow-x-auto p-1 md:gap-1 md:p-1.5 lg:sticky lg:top-56 lg:flex-col",
+        sideCardClasses,
+        "grid grid-cols-[repeat(3,auto)] overflow-x-auto p-1 sm:flex md:gap-1 md:p-1.5 lg:flex-col",
         // An order or a product has its own way back, and needs the room.
         record && "max-md:hidden",
       )}
@@ -46,7 +48,7 @@ function StoreMenu({ siteId }: { siteId: string }) {
           href={paths.store(siteId) + (name === "orders" ? "" : `/${name}`)}
           prefetch={false}
           aria-current={name === current ? "page" : undefined}
-          className="flex h-11 grow items-center gap-0.5 rounded-xl px-0.5 font-medium whitespace-nowrap text-quiet transition hover:bg-ink/5 hover:text-ink aria-[current]:bg-area-from/12 aria-[current]:text-area max-lg:justify-center max-md:flex-col max-md:text-[11px] md:h-10 md:gap-1.5 lg:gap-2.5 lg:px-3"
+          className="flex h-9 grow items-center gap-1.5 rounded-xl px-1.5 font-medium whitespace-nowrap text-quiet transition hover:bg-ink/5 hover:text-ink aria-[current]:bg-area-from/12 aria-[current]:text-area max-md:text-xs sm:max-lg:justify-center md:h-10 lg:gap-2.5 lg:px-3"
         >
           <Icon size={16} />
           {t(name)}
