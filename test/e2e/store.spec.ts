@@ -126,6 +126,8 @@ test("a buyer pays by card with a coupon and shipping, and the seller refunds it
   await user.link("Shipping").click();
   await user.button("Add region").click();
   await page.getByLabel("Name", { exact: true }).fill("Nearby");
+  await user.button("Save region").click();
+  await expect(page.locator(":focus")).toHaveAccessibleDescription("Choose at least one country or state.");
   await page.getByRole("searchbox").fill("vermont");
   await page.getByRole("checkbox", { name: "Vermont, United States" }).click();
   await page.getByLabel("First item").fill("4");

@@ -1,5 +1,5 @@
 import { useTranslations } from "next-intl";
-import { useState } from "react";
+import { useId, useState } from "react";
 import { bestMatches, type NamedEntry } from "@/lib/commerce/best-matches";
 import { CheckboxField } from "../ui/checkbox";
 import { SearchBox } from "../ui/search-box";
@@ -12,12 +12,14 @@ interface CheckListProps {
   searchLabel: string;
   entries: NamedEntry[];
   chosen: string[];
+  error?: string;
   onChange: (ids: string[]) => void;
 }
 
 /** Chooses some of a long list. With nothing searched for, what was chosen earlier comes first. */
-export function CheckList({ label, searchLabel, entries, chosen, onChange }: CheckListProps) {
+export function CheckList({ label, searchLabel, entries, chosen, error, onChange }: CheckListProps) {
   const t = useTranslations("store.checkList");
+  const errorId = useId();
   const [{ query, first }, setSearch] = useState({ query: "", first: new Set(chosen) });
   const matches = bestMatches(entries, query);
   const shown = [
@@ -39,7 +41,11 @@ export function CheckList({ label, searchLabel, entries, chosen, onChange }: Che
           onSearch={(text) => setSearch({ query: text, first: new Set(text.trim() ? [] : chosen) })}
         />
       </div>
-      <div key={query} className="flex h-44 flex-col gap-3 overflow-y-auto rounded-xl border p-3">
+      <div
+        key={query}
+        {...(error && { tabIndex: -1, "aria-invalid": true, "aria-describedby": errorId })}
+        className="flex h-44 flex-col gap-3 overflow-y-auto rounded-xl border p-3 aria-invalid:border-danger"
+      >
         {shown.map(({ id, name }) => (
           <CheckboxField
             key={id}
@@ -53,6 +59,11 @@ export function CheckList({ label, searchLabel, entries, chosen, onChange }: Che
           <p className="text-[13px] text-quiet">{t("more", { count: matches.length - shown.length })}</p>
         )}
       </div>
+      {error && (
+        <p id={errorId} role="alert" className="text-[13px] wrap-anywhere text-danger">
+          {error}
+        </p>
+      )}
     </div>
   );
 }

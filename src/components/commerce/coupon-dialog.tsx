@@ -40,6 +40,7 @@ export function CouponDialog({ coupon, path, products, onSaved, onClose }: Coupo
     await onSaved();
     onClose();
   });
+  const productsError = form.error?.meta.fieldErrors?.productIds;
 
   return (
     <Dialog
@@ -93,6 +94,7 @@ export function CouponDialog({ coupon, path, products, onSaved, onClose }: Coupo
           searchLabel={t("findProduct")}
           entries={products}
           chosen={productIds}
+          error={productIds.length === 0 ? productsError : undefined}
           onChange={setProductIds}
         />
       )}
@@ -118,7 +120,7 @@ export function CouponDialog({ coupon, path, products, onSaved, onClose }: Coupo
         defaultValue={coupon?.expiresOn ?? ""}
         {...form.field("expiresOn")}
       />
-      <DialogFailure error={form.error} />
+      {!productsError && <DialogFailure error={form.error} />}
     </Dialog>
   );
 }

@@ -6,6 +6,7 @@ import { useSubmit } from "@/hooks/use-action";
 import { useAmountText } from "@/hooks/use-amount-text";
 import type { Region } from "@/lib/commerce/model";
 import { listPlaces } from "@/lib/commerce/places";
+import { rangeErrorFinder, type RangeRow } from "@/lib/commerce/row-errors";
 import { EU_VAT_RATES, EVERYWHERE, MAX_WEIGHT_RANGES } from "@/lib/commerce/terms";
 import { Button } from "../ui/button";
 import { ChoiceCard } from "../ui/choice-card";
@@ -17,9 +18,15 @@ import { CheckList } from "./check-list";
 import { DialogFailure } from "./dialog-failure";
 import { MoneyField } from "./money-field";
 
-type Range = { upTo: string; price: string };
+const MARKED_FIELDS = ["name", "places", "firstItem", "nextItem", "upTo", "price"];
 
-function PlacePicker({ places, onChange }: { places: string[]; onChange: (places: string[]) => void }) {
+interface PlacesProps {
+  places: string[];
+  error?: string;
+  onChange: (places: string[]) => void;
+}
+
+function PlacePicker({ places, error, onChange }: PlacesProps) {
   const t = useTranslations("store.shipping");
   const locale = useLocale();
   const [timesFilled, setTimesFilled] = useState(0);
@@ -37,6 +44,7 @@ function PlacePicker({ places, onChange }: { places: string[]; onChange: (places
         searchLabel={t("findPlace")}
         entries={entries}
         chosen={places}
+        error={error}
         onChange={onChange}
       />
       <Button size="small" variant="quiet" className="self-start" onClick={addEurope}>
@@ -48,30 +56,31 @@ function PlacePicker({ places, onChange }: { places: string[]; onChange: (places
 }
 
 interface RangesProps {
-  ranges: Range[];
-  errors: Record<string, string>;
-  onChange: (ranges: Range[]) => void;
+  ranges: RangeRow[];
+  errorOf: ReturnType<typeof rangeErrorFinder>;
+  onChange: (ranges: RangeRow[]) => void;
 }
 
-function WeightRanges({ ranges, errors, onChange }: RangesProps) {
+function WeightRanges({ ranges, errorOf, onChange }: RangesProps) {
   const t = useTranslations("store.shipping");
   const { currency } = useStore().store;
+  const blankRange = { id: ranges.at(-1)!.id + 1, upTo: "", price: "" };
   return (
     <>
       {ranges.map((range, index) => (
-        <div key={index} className="grid grid-cols-[1fr_1fr_auto] items-start gap-2">
+        <div key={range.id} className="grid grid-cols-[1fr_1fr_auto] items-start gap-2">
           <TextField
             label={t("upTo")}
             inputMode="numeric"
             value={range.upTo}
-            error={/^[1-9]\d{0,7}$/.test(range.upTo) ? undefined : errors.upTo}
+            error={errorOf(range, "upTo")}
             onChange={({ target }) => onChange(ranges.with(index, { ...range, upTo: target.value }))}
           />
           <MoneyField
             label={t("price")}
             currency={currency}
             value={range.price}
-            error={errors[`ranges.${index}.price`]}
+            error={errorOf(range, "price")}
             onChange={(price) => onChange(ranges.with(index, { ...range, price }))}
           />
           <IconButton
@@ -85,7 +94,7 @@ function WeightRanges({ ranges, errors, onChange }: RangesProps) {
         </div>
       ))}
       {ranges.length < MAX_WEIGHT_RANGES && (
-        <Button className="self-start" onClick={() => onChange([...ranges, { upTo: "", price: "" }])}>
+        <Button className="self-start" onClick={() => onChange([...ranges, blankRange])}>
           <Plus />
           {t("addRange")}
         </Button>
@@ -113,11 +122,18 @@ export function RegionDialog({ region, onSave, onClose }: RegionProps) {
     nextItem: text(region?.rate.mode === "per_item" ? region.rate.nextItem : 0),
     ranges:
       region?.rate.mode === "by_weight"
-        ? region.rate.ranges.map(({ upTo, price }) => ({ upTo: String(upTo), price: text(price) }))
-        : [{ upTo: "", price: "" }],
+        ? region.rate.ranges.map(({ upTo, price }, id) => ({ id, upTo: String(upTo), price: text(price) }))
+        : [{ id: 0, upTo: "", price: "" }],
   });
-  const form = useSubmit(() => onSave({ name, places, rate }).then(onClose));
+  const draft = { name, places, ...rate };
+  const [sent, setSent] = useState(draft);
+  const form = useSubmit(() => {
+    setSent(draft);
+    return onSave({ name, places, rate }).then(onClose);
+  });
   const errors = form.error?.meta.fieldErrors ?? {};
+  const errorOf = (field: keyof typeof draft) => (draft[field] === sent[field] ? errors[field] : undefined);
+  const isSaidAtField = Object.keys(errors).some((path) => MARKED_FIELDS.some((field) => path.endsWith(field)));
 
   return (
     <Dialog
@@ -137,10 +153,10 @@ export function RegionDialog({ region, onSave, onClose }: RegionProps) {
             label={t("name")}
             placeholder={t("nameExample")}
             value={name}
-            error={errors.name}
+            error={errorOf("name")}
             onChange={({ target }) => setName(target.value)}
           />
-          <PlacePicker places={places} onChange={setPlaces} />
+          <PlacePicker places={places} error={errorOf("places")} onChange={setPlaces} />
         </div>
         <div className="flex flex-col gap-4">
           <div role="radiogroup" aria-label={t("mode")} className="grid grid-cols-2 gap-x-2 gap-y-1.5">
@@ -159,7 +175,11 @@ export function RegionDialog({ region, onSave, onClose }: RegionProps) {
             ))}
           </div>
           {rate.mode === "by_weight" ? (
-            <WeightRanges ranges={rate.ranges} errors={errors} onChange={(ranges) => setRate({ ...rate, ranges })} />
+            <WeightRanges
+              ranges={rate.ranges}
+              errorOf={rangeErrorFinder(sent.ranges, errors)}
+              onChange={(ranges) => setRate({ ...rate, ranges })}
+            />
           ) : (
             (["firstItem", "nextItem"] as const).map((field) => (
               <MoneyField
@@ -167,14 +187,14 @@ export function RegionDialog({ region, onSave, onClose }: RegionProps) {
                 label={t(field)}
                 currency={currency}
                 value={rate[field]}
-                error={errors[field]}
+                error={errorOf(field)}
                 onChange={(typed) => setRate({ ...rate, [field]: typed })}
               />
             ))
           )}
         </div>
       </div>
-      <DialogFailure error={form.error} />
+      {!isSaidAtField && <DialogFailure error={form.error} />}
     </Dialog>
   );
 }

@@ -36,6 +36,10 @@ it("keeps prices and weights when an option splits the variants", () => {
   expect(figures(rows)).toEqual(["4.00|3|", "4.00|0|", "8.00||900", "8.00||900"]);
 });
 
+it("keeps a stock that was typed with a separator when an option is added", () => {
+  expect(rowsFor(plain("1,000"), ["A", "B"]).map(({ stock }) => stock)).toEqual(["1000", "0"]);
+});
+
 it.each([
   [3, ["3.50|3|", "3.50|0|", "3.50|0|"]],
   [null, ["3.50||", "3.50||", "3.50||"]],

@@ -1,5 +1,6 @@
 import { traceChoices } from "./choices";
 import type { ProductView } from "./server/products";
+import { readCount } from "./typed-numbers";
 import { combinationsOf } from "./variants";
 
 export type Figures = Record<"price" | "stock" | "weight", string>;
@@ -44,7 +45,7 @@ function inheritFrom(relatives: VariantRow[], takesStock: boolean): Figures {
   const shared = (figure: keyof Figures) =>
     new Set(relatives.map((row) => row[figure])).size === 1 ? relatives[0]![figure] : "";
   const isUnlimited = relatives.length > 0 && relatives.every(({ stock }) => !stock.trim());
-  const counted = takesStock ? relatives.reduce((sum, { stock }) => sum + (Number(stock) || 0), 0) : 0;
+  const counted = takesStock ? relatives.reduce((sum, { stock }) => sum + (Number(readCount(stock)) || 0), 0) : 0;
   return { price: shared("price"), weight: shared("weight"), stock: isUnlimited ? "" : String(counted) };
 }
 

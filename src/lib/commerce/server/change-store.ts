@@ -36,7 +36,11 @@ function readRegions(drafts: RegionDraft[], currency: string) {
   for (const { name, places } of regions) {
     for (const place of places) {
       const other = regionAt.get(place);
-      if (other) throw new Refusal(400, "place_in_two_regions", { values: { place: placeName(place), name, other } });
+      if (other)
+        throw new Refusal(400, "place_in_two_regions", {
+          field: "places",
+          values: { place: placeName(place), name, other },
+        });
       regionAt.set(place, name);
     }
   }

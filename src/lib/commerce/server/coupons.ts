@@ -62,7 +62,8 @@ export function saveCoupon(siteId: string, draft: CouponDraft, id?: string) {
     if (namesake && namesake.id !== id)
       throw new Refusal(400, "coupon_code_taken", { field: "token", values: { code: draft.token } });
     const isForProducts = draft.kind === "product_percentage";
-    if (isForProducts && draft.productIds.length === 0) throw new Refusal(400, "coupon_needs_products");
+    if (isForProducts && draft.productIds.length === 0)
+      throw new Refusal(400, "coupon_needs_products", { field: "productIds" });
 
     const data = {
       ...draft,
