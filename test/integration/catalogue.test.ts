@@ -1,5 +1,6 @@
 import { describe, expect, it } from "vitest";
 import { db } from "@/lib/platform/database";
+import { prose } from "@/website/document/build";
 import { newUser, visit } from "../support/client";
 import { markedImage } from "../support/images";
 import { openShop, Shop } from "../support/shop";
@@ -64,6 +65,39 @@ describe("a product's form", () => {
       product: { name: "Big loaf", variants: [{ price: 900 }] },
     });
     expect(product).toMatchObject({ slug: "loaf", variants: [{ id: loaf.variants[0].id, stock: 3, price: 900 }] });
+  });
+});
+
+describe("the seller's list", () => {
+  it("gives each product's categories, in their order, and the start of its description", async () => {
+    const shop = await openShop();
+    await shop.add("Bun", {}, { categories: ["Sweet"], description: prose("Sticky. ".repeat(100)) });
+    await shop.add("Loaf", {}, { categories: ["Bread", "Sweet"] });
+    expect((await shop.call("GET", PRODUCTS)).products).toMatchObject([
+      { categories: ["Sweet"], excerpt: expect.stringMatching(/^Sticky\. .{100,200}…$/) },
+      { categories: ["Sweet", "Bread"], excerpt: "" },
+    ]);
+  });
+
+  it("names the products that lack a weight while a region goes by weight, and still takes them", async () => {
+    const shop = await openShop("pro");
+    const missing = async () => (await shop.call("GET", "store")).store.missingWeights;
+    await shop.add("Mug", { weight: 400 });
+    const sized = (...weights) => ({
+      name: "Loaf",
+      options: [{ option: "Size", choices: ["S", "L"] }],
+      variants: weights.map((weight, index) => ({ choices: ["SL"[index]], price: 1, weight })),
+    });
+    const { id } = (await shop.call("POST", PRODUCTS, { product: sized(200, "") })).product;
+    expect(await missing()).toEqual({ count: 0, products: [] });
+
+    await shop.set({ regions: [byWeight] });
+    expect(await missing()).toEqual({ count: 1, products: [{ id, name: "Loaf" }] });
+    expect((await shop.call("GET", PRODUCTS)).products.map(({ lacksWeight }) => lacksWeight)).toEqual([false, true]);
+
+    await shop.call("PUT", `${PRODUCTS}/${id}`, { product: sized(200, 400) });
+    for (const name of "ABCDEF") await shop.call("POST", PRODUCTS, { product: { name, variants: [{ price: 1 }] } });
+    expect(await missing()).toMatchObject({ count: 6, products: [..."ABCDE"].map((name) => ({ name })) });
   });
 });
 

@@ -2,7 +2,7 @@
 
 import { useRouter } from "next/navigation";
 import { useTranslations } from "next-intl";
-import { use, useRef } from "react";
+import { use, useRef, useState } from "react";
 import toast from "react-hot-toast/headless";
 import { api, localFailure } from "@/hooks/api";
 import { cataloguePathsOf } from "@/hooks/commerce/use-catalogue";
@@ -14,8 +14,10 @@ import { useSubmit } from "@/hooks/use-action";
 import { useOnce } from "@/hooks/use-resource";
 import { splitChoices } from "@/lib/commerce/choices";
 import { NEW_STORE } from "@/lib/commerce/model";
+import { missingWeightErrors, variantErrorFinder } from "@/lib/commerce/row-errors";
 import type { CatalogueView } from "@/lib/commerce/server/catalogue";
 import type { ProductView } from "@/lib/commerce/server/products";
+import { goesByWeight } from "@/lib/commerce/shipping";
 import { type CatalogueKind, MAX_VARIANTS } from "@/lib/commerce/terms";
 import { prose } from "@/website/document/build";
 import { useAreaSite } from "../sites/site-area";
@@ -30,6 +32,7 @@ import { Notice } from "../ui/notice";
 import { Skeleton } from "../ui/skeleton";
 import { PicturesPanel } from "./pictures-panel";
 import { ScreenTitle } from "./screen-title";
+import { sideCardClasses } from "./side-card";
 import { toggled } from "./toggled";
 import { VariantsPanel } from "./variants-panel";
 
@@ -60,23 +63,37 @@ function ProductForm({ catalogue, product }: { catalogue: CatalogueView; product
   // A category may have been removed while the input was kept.
   const chosen = input.chosen.filter((category) => catalogue.categories.some((known) => known.name === category));
   // A portfolio has no store around it, and sends no variants.
-  const variants = useVariants(product, (use(StoreContext)?.store ?? NEW_STORE).currency, input, change);
+  const open = use(StoreContext);
+  const { currency, regions } = open?.store ?? NEW_STORE;
+  const variants = useVariants(product, currency, input, change);
+  const weightErrors = regions.some(goesByWeight) ? missingWeightErrors(variants.rows, t("weights.required")) : {};
+  const current = { input, rows: variants.rows, weightErrors };
+  const [sent, setSent] = useState(current);
 
   const categories = [...chosen, ...splitChoices(newCategory)];
   const draft = { name, description, pictures, isVisible, categories, ...(kind === "store" && variants.values) };
   const isEdited = JSON.stringify(input) !== JSON.stringify(saved);
 
   const form = useSubmit(async (fields) => {
+    setSent(current);
     if (fields.querySelector("[role=progressbar]")) throw localFailure(t("pictures.stillUploading"));
     if (variants.count > MAX_VARIANTS)
       throw localFailure(t("variants.tooMany", { count: variants.count, max: MAX_VARIANTS }));
+    if (Object.keys(weightErrors).length > 0) throw localFailure(t("weights.why"));
     await api(product ? "PUT" : "POST", `${call}/products${product ? `/${product.id}` : ""}`, { product: draft });
     kept.forget();
+    if (open?.store.missingWeights.count) await open.reload();
     toast.success(t("product.saved", { name: name.trim() }));
     router.push(screen);
     await untilPageChanges();
   });
-  const errors = form.error?.meta.fieldErrors ?? {};
+  const errors = { ...form.error?.meta.fieldErrors, ...sent.weightErrors };
+  const errorOf = variantErrorFinder(sent.rows, errors);
+  const unnamed = sent.input.drafts.filter(({ option, choices }) => !option.trim() && choices.length > 0);
+  const optionErrorOf = ({ id, option }: { id: number; option: string }) =>
+    unnamed.some((earlier) => earlier.id === id && earlier.option === option) ? errors.option : undefined;
+  const isAboutFields = Object.keys(errors).length > 0;
+  const isAsSent = JSON.stringify(input) === JSON.stringify(sent.input);
   const discardButton = (
     <Button size="small" onClick={kept.discard}>
       {t("product.discard")}
@@ -100,7 +117,7 @@ function ProductForm({ catalogue, product }: { catalogue: CatalogueView; product
           <TextField
             label={t("product.name")}
             value={name}
-            error={errors.name}
+            error={name === sent.input.name ? errors.name : undefined}
             onChange={({ target }) => change({ name: target.value })}
           />
           <div className="flex flex-col gap-1.5">
@@ -116,9 +133,9 @@ function ProductForm({ catalogue, product }: { catalogue: CatalogueView; product
           pictures={pictures}
           onChange={(next) => change((now) => ({ pictures: typeof next === "function" ? next(now.pictures) : next }))}
         />
-        {kind === "store" && <VariantsPanel state={variants} errors={errors} />}
+        {kind === "store" && <VariantsPanel state={variants} optionErrorOf={optionErrorOf} errorOf={errorOf} />}
       </div>
-      <Panel title={t("product.place")} className="lg:sticky lg:top-56">
+      <Panel title={t("product.place")} className={sideCardClasses}>
         <CheckboxField
           label={own("show")}
           checked={isVisible}
@@ -146,7 +163,7 @@ function ProductForm({ catalogue, product }: { catalogue: CatalogueView; product
           value={newCategory}
           onChange={({ target }) => change({ newCategory: target.value })}
         />
-        <Failure error={form.error} />
+        {(isAsSent || !isAboutFields) && <Failure error={form.error} />}
         <Button type="submit" variant="primary" size="large" busy={form.busy}>
           {own("save")}
         </Button>

@@ -4,16 +4,18 @@ import { arrayMove } from "@dnd-kit/sortable";
 import { ArrowUpRight, Images, Package, Plus, Tags } from "lucide-react";
 import { useSearchParams } from "next/navigation";
 import { useTranslations } from "next-intl";
-import { useState } from "react";
+import { use, useState } from "react";
 import { withQuery } from "@/config/paths";
 import { api } from "@/hooks/api";
 import { usePricingPath } from "@/hooks/billing/use-pricing-path";
 import { cataloguePathsOf, useCatalogue } from "@/hooks/commerce/use-catalogue";
+import { StoreContext } from "@/hooks/commerce/use-store";
 import { replaceQuery } from "@/hooks/url";
 import { useAction } from "@/hooks/use-action";
 import { usePages } from "@/hooks/use-resource";
 import type { CatalogueView } from "@/lib/commerce/server/catalogue";
 import type { ProductPage } from "@/lib/commerce/server/products";
+import { goesByWeight } from "@/lib/commerce/shipping";
 import { useAreaSite } from "../sites/site-area";
 import { Button, ButtonLink } from "../ui/button";
 import { Panel } from "../ui/card";
@@ -28,6 +30,8 @@ import { SortableList } from "../ui/sortable-list";
 import { CategoriesDialog } from "./categories-dialog";
 import { GoLiveNotice } from "./go-live-notice";
 import { MissingDetailsNotice } from "./missing-details-notice";
+import { MissingWeightsNotice } from "./missing-weights-notice";
+import { ProductHeadings } from "./product-offer";
 import { type ListedProduct, ProductRow } from "./product-row";
 
 function LimitNotice({ catalogue: { kind, count, limit, liveLimit } }: { catalogue: CatalogueView }) {
@@ -96,7 +100,9 @@ export function ProductList({ initial, firstPage }: { initial: CatalogueView; fi
   const [deleting, setDeleting] = useState<ListedProduct>();
   const [isManaging, setIsManaging] = useState(false);
   const products = dropped ?? list.pages?.flatMap((page) => page.products);
-  const refresh = () => Promise.all([list.mutate(), reload()]);
+  const open = use(StoreContext);
+  const needsWeight = open?.store.regions.some(goesByWeight) ?? false;
+  const refresh = () => Promise.all([list.mutate(), reload(), open?.reload()]);
 
   /** A dropped row stays where it was dropped while the server is asked. */
   const move = useAction(
@@ -138,6 +144,7 @@ export function ProductList({ initial, firstPage }: { initial: CatalogueView; fi
     <>
       <GoLiveNotice catalogue={catalogue} onChange={reload} />
       {kind === "store" && catalogue.isInDraft && <MissingDetailsNotice />}
+      {kind === "store" && <MissingWeightsNotice />}
       <LimitNotice catalogue={catalogue} />
       <Panel
         title={own("title")}
@@ -156,6 +163,7 @@ export function ProductList({ initial, firstPage }: { initial: CatalogueView; fi
         <Failure error={list.error} onRetry={list.mutate} />
         {!products && !list.error && <Skeleton className="h-56" />}
         {products?.length === 0 && <p className="py-10 text-center text-quiet">{own("noMatch")}</p>}
+        {kind === "store" && ids.length > 0 && <ProductHeadings />}
         {products && (
           <SortableList
             label={own("title")}
@@ -165,7 +173,7 @@ export function ProductList({ initial, firstPage }: { initial: CatalogueView; fi
             {products.map((product) => (
               <ProductRow
                 key={product.id}
-                {...{ product, catalogue }}
+                {...{ product, catalogue, needsWeight }}
                 href={`${screen}/${product.id}`}
                 onMove={(position) => move.run(product.id, position)}
                 onDelete={() => setDeleting(product)}

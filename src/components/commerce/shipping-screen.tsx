@@ -17,6 +17,7 @@ import { FormPanel } from "../ui/form-panel";
 import { lazily } from "../ui/lazily";
 import { Notice } from "../ui/notice";
 import { Row, RowList } from "../ui/row-list";
+import { MissingWeightsNotice } from "./missing-weights-notice";
 import { NoPaymentNotice } from "./no-payment-notice";
 import { RecordButtons } from "./record-buttons";
 import { RowIcon } from "./row-icon";
@@ -104,6 +105,7 @@ function PickupPanel() {
 export const ShippingScreen = () => (
   <>
     <NoPaymentNotice linksToPayments />
+    <MissingWeightsNotice />
     <RegionsPanel />
     <PickupPanel />
   </>

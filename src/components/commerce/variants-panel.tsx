@@ -3,7 +3,8 @@ import { useTranslations } from "next-intl";
 import type { useVariants } from "@/hooks/commerce/use-variants";
 import { splitChoices } from "@/lib/commerce/choices";
 import { MAX_OPTIONS, MAX_VARIANTS } from "@/lib/commerce/terms";
-import { keyOf, type VariantRow } from "@/lib/commerce/variant-rows";
+import { readCount } from "@/lib/commerce/typed-numbers";
+import { type Figures, keyOf, type VariantRow } from "@/lib/commerce/variant-rows";
 import { variantName } from "@/lib/commerce/variants";
 import { Button } from "../ui/button";
 import { Panel } from "../ui/card";
@@ -15,10 +16,11 @@ import { MoneyField } from "./money-field";
 
 interface VariantsProps {
   state: ReturnType<typeof useVariants>;
-  errors: Record<string, string>;
+  optionErrorOf: (option: { id: number; option: string }) => string | undefined;
+  errorOf: (row: VariantRow, figure: keyof Figures) => string | undefined;
 }
 
-export function VariantsPanel({ state, errors }: VariantsProps) {
+export function VariantsPanel({ state, optionErrorOf, errorOf }: VariantsProps) {
   const { currency, drafts, setDrafts, count, rows, type } = state;
   const t = useTranslations("store.variants");
 
@@ -30,7 +32,7 @@ export function VariantsPanel({ state, errors }: VariantsProps) {
           placeholder={t("optionExample")}
           autoFocus={!draft.option}
           value={draft.option}
-          error={draft.option.trim() ? undefined : errors.option}
+          error={optionErrorOf(draft)}
           onChange={({ target }) => setDrafts(drafts.with(index, { ...draft, option: target.value }))}
         />
         <TextField
@@ -48,14 +50,14 @@ export function VariantsPanel({ state, errors }: VariantsProps) {
     </div>
   );
 
-  function renderRow(row: VariantRow, index: number) {
+  function renderRow(row: VariantRow) {
     const name = variantName(row.choices);
     const storedName = variantName(state.storedAs(row)?.choices ?? row.choices);
     const wholeNumber = (field: "stock" | "weight") => ({
       label: t(field),
       inputMode: "numeric" as const,
       value: row[field],
-      error: /^\d{0,8}$/.test(row[field]) ? undefined : errors[field],
+      error: errorOf(row, field),
       onChange: ({ target }: { target: HTMLInputElement }) => type(row, { [field]: target.value }),
     });
     return (
@@ -77,12 +79,14 @@ export function VariantsPanel({ state, errors }: VariantsProps) {
           className="max-sm:col-span-2"
           currency={currency}
           value={row.price}
-          error={errors[`variants.${index}.price`]}
+          error={errorOf(row, "price")}
           onChange={(price) => type(row, { price })}
         />
         <TextField placeholder={t("untracked")} {...wholeNumber("stock")} />
         <TextField {...wholeNumber("weight")} />
-        {row.stock === "0" && <p className="col-span-full text-[13px] font-medium text-caution">{t("soldOut")}</p>}
+        {readCount(row.stock) === 0 && (
+          <p className="col-span-full text-[13px] font-medium text-caution">{t("soldOut")}</p>
+        )}
       </div>
     );
   }

@@ -3,11 +3,13 @@ import type { Prisma } from "@/lib/platform/generated/client";
 import { paginate } from "@/lib/platform/pagination";
 import { found } from "@/lib/platform/refusal";
 import { translate } from "@/lib/platform/translate";
-import type { RichText } from "@/website/document/rich-text";
+import { plainText, type RichText } from "@/website/document/rich-text";
+import { shortened } from "@/website/document/shorten";
 import type { Picture } from "@/website/document/values";
 import { matchingWords, type ProductQuery } from "../schemas";
 import { type ProductOption, summariseVariants } from "../variants";
 import type { Catalogue } from "./access";
+import { WITHOUT_WEIGHT } from "./missing-weights";
 
 const PRODUCTS_PER_PAGE = 20;
 
@@ -38,8 +40,35 @@ export async function loadSummaries(where: Prisma.ProductWhereInput, page: numbe
 
 export const inCategory = (categoryId: string | undefined) => categoryId && { categories: { some: { categoryId } } };
 
-export const listProducts = (catalogue: Catalogue, { query, category, page }: ProductQuery) =>
-  loadSummaries({ ...catalogue, ...inCategory(category), AND: matchingWords(query) }, page, PRODUCTS_PER_PAGE);
+const categoryNamesOf = (links: { category: { name: string; position: number } }[]) =>
+  links.toSorted((a, b) => a.category.position - b.category.position).map(({ category }) => category.name);
+
+/** The seller's list says more of each product than a visitor's does. */
+export async function listProducts(catalogue: Catalogue, { query, category, page }: ProductQuery) {
+  const where = { ...catalogue, ...inCategory(category), AND: matchingWords(query) };
+  const { products, pagination } = await loadSummaries(where, page, PRODUCTS_PER_PAGE);
+  const details = await db().product.findMany({
+    where: { id: { in: products.map(({ id }) => id) } },
+    select: {
+      ...{ id: true, description: true },
+      categories: { select: { category: true } },
+      variants: { where: WITHOUT_WEIGHT, select: { id: true } },
+    },
+  });
+  return {
+    products: products.flatMap((product) =>
+      details
+        .filter(({ id }) => id === product.id)
+        .map(({ description, categories, variants }) => ({
+          ...product,
+          excerpt: shortened(plainText(JSON.parse(description) as RichText)),
+          categories: categoryNamesOf(categories),
+          lacksWeight: variants.length > 0,
+        })),
+    ),
+    pagination,
+  };
+}
 
 export type ProductPage = Awaited<ReturnType<typeof listProducts>>;
 
@@ -49,7 +78,6 @@ export async function findProduct(where: Prisma.ProductWhereInput, tx: Tx = db()
     include: { variants: { orderBy: { position: "asc" } }, categories: { select: { category: true } } },
   });
   if (!row) return null;
-  const categories = row.categories.map(({ category }) => category).sort((a, b) => a.position - b.position);
   return {
     id: row.id,
     name: row.name,
@@ -59,7 +87,7 @@ export async function findProduct(where: Prisma.ProductWhereInput, tx: Tx = db()
     reviewState: row.reviewState,
     description: JSON.parse(row.description) as RichText,
     pictures: JSON.parse(row.pictures) as Picture[],
-    categories: categories.map(({ name }) => name),
+    categories: categoryNamesOf(row.categories),
     options: JSON.parse(row.options) as ProductOption[],
     variants: row.variants.map(({ id, choices, price, stock, weight }) => ({
       ...{ id, price, stock, weight },

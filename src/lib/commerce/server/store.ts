@@ -4,6 +4,7 @@ import type { Site } from "@/lib/platform/generated/client";
 import { getEdition } from "@/lib/platform/settings";
 import { ownerOf } from "@/lib/sites/server/access";
 import { NEW_STORE, type StoreSettings } from "../model";
+import { findMissingWeights } from "./missing-weights";
 import { summarisePlaces } from "./names";
 import { listWaysToPay } from "./ways-to-pay";
 
@@ -35,7 +36,9 @@ export async function showStore(site: Site) {
   const { proFeatures } = await loadEntitlements(await ownerOf(db(), site));
   const ways = await listWaysToPay(db(), site.id, store);
   const regions = store.regions.map((region) => ({ ...region, summary: summarisePlaces(region.places) }));
-  return { store: { ...store, regions, methods: ways.map(({ method }) => method), mayShipByWeight: proFeatures } };
+  const methods = ways.map(({ method }) => method);
+  const missingWeights = await findMissingWeights(site.id, regions);
+  return { store: { ...store, regions, methods, missingWeights, mayShipByWeight: proFeatures } };
 }
 
 export type StoreView = Awaited<ReturnType<typeof showStore>>["store"];
