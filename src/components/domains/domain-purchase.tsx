@@ -95,7 +95,7 @@ export function DomainPurchase({ billing, registrant, site, initialQuery, isIncl
           )}
         </form>
       </div>
-      <Panel title={t("summary")} description={!name && t("chooseFirst")} className="shadow-lg lg:sticky lg:top-44">
+      <Panel title={t("summary")} description={!name && t("chooseFirst")} className="shadow-lg lg:sticky lg:top-48">
         {!name && <DomainBenefits />}
         <Failure error={order.error} onRetry={order.reload} />
         {name && !quote && !order.error && <Skeleton className="h-40" />}
