@@ -143,7 +143,11 @@ it.each([
   ["hangs", () => new Promise(() => {})],
 ])("answers as usual when the hosted service %s", async (_, answer) => {
   const crashes = [];
-  registerProviders({ ...providers, crashReports: { report: (crash) => crashes.push(crash) && answer() }, eventTracking: { track: answer } });
+  registerProviders({
+    ...providers,
+    crashReports: { report: (crash) => crashes.push(crash) && answer() },
+    eventTracking: { track: answer },
+  });
   const { hit, report } = await watchedSite();
   await hit();
   expect((await report()).pageViews.value).toBe(1);
@@ -155,7 +159,12 @@ it("tells the hosted service of each event, with the site's own data", async () 
   const events = [];
   registerProviders({ ...providers, eventTracking: { track: async (batch) => void events.push(...batch) } });
   const { user, site, hit } = await watchedSite();
-  const visitor = { visitorId: "v1", isReturnVisit: true, hasBadge: true, referrer: "https://search.example/?q=secret" };
+  const visitor = {
+    visitorId: "v1",
+    isReturnVisit: true,
+    hasBadge: true,
+    referrer: "https://search.example/?q=secret",
+  };
   await hit({ ...visitor, isFramed: true });
   for (const kind of ["stay", "engaged", "share", "download", "badgeClick"]) await hit({ ...visitor, kind });
 

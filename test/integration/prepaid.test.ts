@@ -66,7 +66,9 @@ describe("a QR order", () => {
     const refusal = async (...order) => (await qrOrder(user, ...order)).errorKey;
     expect(await refusal("subscription", { plan: "pro_yearly", gift_period: 15 })).toBe("fewer_free_days");
     await payByQr(user, "subscription", { plan: "pro_yearly", gift_period: 14 });
-    expect(await refusal("advance_renew", { subscription_id: (await other.startTrial("pro_yearly")).id })).toBe("no_active_subscription");
+    expect(await refusal("advance_renew", { subscription_id: (await other.startTrial("pro_yearly")).id })).toBe(
+      "no_active_subscription",
+    );
     expect(await refusal("add_on", { code: "storage", count: 1 })).toBe("invalid_input");
     expect(chargesOf(user)).toEqual([19200]);
     await payByQr(user, "advance_renew", { subscription_id: (await user.billing()).subscription.id });

@@ -106,7 +106,10 @@ const STANDARD: Record<string, Tour> = {
   },
   "a shop's pages": {
     login: "owner",
-    screens: ["[productUrl]", ...["store/cart", "store/checkout", "subscribe", "report"].map((page) => `[publicUrl]/-/${page}`)],
+    screens: [
+      "[productUrl]",
+      ...["store/cart", "store/checkout", "subscribe", "report"].map((page) => `[publicUrl]/-/${page}`),
+    ],
     async find(me) {
       const { id, publicUrl } = await first(me, "sites", "sites?query=crumb");
       const productUrl = `${publicUrl}/store/${(await first(me, "products", `sites/${id}/catalogues/store/products`)).slug}`;

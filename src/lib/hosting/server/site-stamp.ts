@@ -14,7 +14,9 @@ async function findStamps(hostnames: readonly string[]) {
       OR customDomain IN (SELECT value FROM json_each(${JSON.stringify(hostnames)}))`;
   const byPermalink = new Map(stamps.map((stamp) => [stamp.permalink, stamp]));
   const byDomain = new Map(stamps.map((stamp) => [stamp.customDomain, stamp]));
-  return permalinks.map((permalink, index) => (permalink ? byPermalink.get(permalink) : byDomain.get(hostnames[index]!)));
+  return permalinks.map((permalink, index) =>
+    permalink ? byPermalink.get(permalink) : byDomain.get(hostnames[index]!),
+  );
 }
 
 // Visits that arrive together share one query. It starts after the last of them arrived, so none gets a stale answer.
