@@ -166,6 +166,7 @@ it("labels, restores and puts back a batch of sites, for their owner alone and w
   ]);
 
   await batch(user, "delete", [site.id, other.id]);
+  expect([await batch(user, "delete"), await batch(admin, "delete")]).toEqual([null, "site_not_found"]);
   expect((await user.call("GET", "trash?query=acme")).sites).toMatchObject([{ id: site.id, clientLabel: "Acme" }]);
   expect([await batch(admin, "restore"), await batch(user, "restore"), await batch(user, "republish")]).toEqual([
     "site_not_found",

@@ -28,7 +28,7 @@ export function ConnectForm({
   const warning = useWarning();
   const form = useForm<"domain">(async () => {
     // DNS can take hours, so a switch that isn't ready outlasts a reload.
-    if (connection) replaceQuery({ domain });
+    if (connection && location.pathname === paths.siteDomain(site.id)) replaceQuery({ domain });
     const view = await warning.send((accepts) =>
       api<SiteDomainView>("PUT", `sites/${site.id}/domain`, { domain, accepts }),
     );

@@ -74,6 +74,7 @@ function Nameservers({ state: { domain, change } }: Props) {
   return (
     <Setting title={t("title")} text={t("text")}>
       <SettingForm
+        key={lines}
         form={form}
         submitLabel={t("save")}
         beside={
@@ -84,13 +85,7 @@ function Nameservers({ state: { domain, change } }: Props) {
           )
         }
       >
-        <TextArea
-          key={lines}
-          {...ADDRESS_INPUT}
-          label={t("label")}
-          defaultValue={lines}
-          {...form.field("nameservers")}
-        />
+        <TextArea {...ADDRESS_INPUT} label={t("label")} defaultValue={lines} {...form.field("nameservers")} />
       </SettingForm>
     </Setting>
   );

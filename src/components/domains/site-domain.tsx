@@ -5,6 +5,7 @@ import { useTranslations } from "next-intl";
 import { use, useEffect, useEffectEvent, useState } from "react";
 import { paths, withQuery } from "@/config/paths";
 import { useSiteDomain } from "@/hooks/domains/use-site-domain";
+import { replaceQuery } from "@/hooks/url";
 import type { SiteDomainView } from "@/lib/domains/server/show-connections";
 import type { SiteView } from "@/lib/sites/server/present";
 import { SiteActionsContext } from "../sites/site-actions";
@@ -71,7 +72,10 @@ export function SiteDomain({ site, initialView, wanted }: SiteDomainProps) {
         <ConnectionSummary
           {...shared}
           {...{ connection, isSwitching }}
-          onToggleSwitch={() => setIsSwitching(!isSwitching)}
+          onToggleSwitch={() => {
+            replaceQuery({ domain: null });
+            setIsSwitching(!isSwitching);
+          }}
         />
         {isSwitching ? form : !view.domain?.expired && <DomainCheck {...shared} connection={connection} />}
       </div>

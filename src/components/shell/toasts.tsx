@@ -1,4 +1,5 @@
 import { CircleAlert, CircleCheck } from "lucide-react";
+import { useEffect, useEffectEvent } from "react";
 import { resolveValue, useToaster } from "react-hot-toast/headless";
 import { cn } from "../ui/cn";
 import { GROWL_DURATION } from "../ui/growl";
@@ -12,6 +13,9 @@ const DURATIONS = {
 
 export function Toasts() {
   const { toasts, handlers } = useToaster(DURATIONS);
+  // A toast that goes from under the pointer tells of no leaving.
+  const resume = useEffectEvent(handlers.endPause);
+  useEffect(() => resume(), [toasts.length]);
   return (
     <div
       onMouseEnter={handlers.startPause}

@@ -28,9 +28,7 @@ interface Job {
 }
 
 function undoingOf({ action, sites }: Job, results: BatchResult[]): Job | null {
-  const changed = sites.filter(
-    ({ state }, index) => results[index]?.done && (action === "delete" || state === "published"),
-  );
+  const changed = sites.filter((_, index) => results[index]?.done && (action === "delete" || results[index].wasLive));
   if (changed.length === 0 || (action !== "unpublish" && action !== "delete")) return null;
   return { action: action === "delete" ? "restore" : "republish", sites: changed };
 }
@@ -77,21 +75,27 @@ export default function BatchDialog({
       {isAsking ? t(`batch.${asked}.confirm`, counts) : t("batch.undo")}
     </Button>
   );
-  // Before Done, so that a second click on the confirmation can't land on it.
-  const undo = undoing && (
-    <Button key="undo" className="-order-1 mr-auto" onClick={() => run(undoing, [])}>
-      <Undo2 />
-      {t("batch.undo")}
-    </Button>
+  // The second half of a double click can land on these, as they take the confirmation's place.
+  const afterwards = (
+    <div className="contents" onClickCapture={(event) => event.detail > 1 && event.stopPropagation()}>
+      {undoing && (
+        <Button className="mr-auto" onClick={() => run(undoing, [])}>
+          <Undo2 />
+          {t("batch.undo")}
+        </Button>
+      )}
+      <Button onClick={onClose}>{t("batch.done")}</Button>
+    </div>
   );
 
   return (
     <Dialog
-      title={t(isAsking ? `batch.${asked}.title` : `batch.${action}.result`, counts)}
+      title={t(isAsking ? `batch.${asked}.title` : `batch.${sites === selected ? asked : action}.result`, counts)}
       description={isAsking && t(`batch.${action === "republish" ? action : asked}.text`, counts)}
       onClose={onClose}
-      closeLabel={isDone ? t("batch.done") : undefined}
-      actions={isDone ? undo : confirm}
+      holdsInput
+      closeLabel={isDone ? null : undefined}
+      actions={isDone ? afterwards : confirm}
     >
       <Failure error={error} />
       {isAsking && asked === "publish" && sites.some(({ unpublishedChanges }) => unpublishedChanges > 0) && (
@@ -117,7 +121,12 @@ export default function BatchDialog({
             }
             detail={
               result
-                ? (result.message ?? t(result.isHeld ? "batch.held" : `batch.${action}.done`))
+                ? (result.message ??
+                  t(
+                    result.isHeld
+                      ? "batch.held"
+                      : `batch.${action === "republish" && !site.releaseId ? asked : action}.done`,
+                  ))
                 : [site.clientLabel, site.host].filter(Boolean).join(" · ")
             }
           >

@@ -77,12 +77,14 @@ function TrashRow({
 export function Trash({ firstPage }: { firstPage: TrashPage }) {
   const t = useTranslations("siteArea.trash");
   const words = useTranslations("sites");
-  const [query, setQuery] = useState("");
+  const [query, setQuery] = useState<string>();
   const list = usePages<TrashPage>((page) => withQuery("trash", { page, query }), {
     fallbackData: [firstPage],
     keepPreviousData: true,
   });
   const siteIds = list.pages?.flatMap(({ sites }) => sites.map(({ id }) => id)) ?? [];
+  // A search that was just cleared still has its matches on show.
+  const isSearching = Boolean(query) || (query === "" && list.isValidating);
   const restoreShown = useAction(
     async () => {
       await completeBatch({ action: "restore", siteIds }).finally(() => list.mutate());
@@ -104,14 +106,14 @@ export function Trash({ firstPage }: { firstPage: TrashPage }) {
         title={t("title")}
         subtitle={t("subtitle", { days: TRASH_DAYS })}
       />
-      {firstPage.sites.length === 0 || (siteIds.length === 0 && !query && !list.isLoading) ? (
+      {siteIds.length === 0 && !isSearching ? (
         <EmptyState icon={<Trash2 />} title={t("emptyTitle")} text={t("emptyText", { days: TRASH_DAYS })}>
           <ButtonLink href={paths.sites}>{t("emptyAction")}</ButtonLink>
         </EmptyState>
       ) : (
         <Panel title={t("listTitle")} description={t("listText")} action={restoreButton}>
-          {firstPage.sites.length > 1 && (
-            <SearchBox label={words("toolbar.search")} value={query} onSearch={setQuery} />
+          {(siteIds.length > 1 || isSearching) && (
+            <SearchBox label={words("toolbar.search")} value={query ?? ""} onSearch={setQuery} />
           )}
           {siteIds.length === 0 && <p className="py-4 text-center text-quiet">{words("empty.noMatch.title")}</p>}
           <PagedRows list={list}>

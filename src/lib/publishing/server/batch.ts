@@ -35,11 +35,18 @@ async function actOn(user: User, id: string, batch: Batch): Promise<boolean | vo
 export async function runBatch(user: User, batch: Batch) {
   const results = [];
   for (const id of new Set(batch.siteIds)) {
-    const outcome = await actOn(user, id, batch).catch(keepRefusal);
+    const before = await db().site.findUnique({
+      where: { id },
+      select: { ownerId: true, state: true, deletedAt: true },
+    });
+    // As when a batch is sent again because its answer was lost.
+    const isSoAlready = before?.ownerId === user.id && batch.action === (before.deletedAt ? "delete" : "restore");
+    const outcome = !isSoAlready && (await actOn(user, id, batch).catch(keepRefusal));
     const refusal = isRefusal(outcome) ? outcome : null;
     results.push({
       id,
       done: !refusal,
+      wasLive: !refusal && before?.state === "published",
       isHeld: outcome === true,
       errorKey: refusal?.errorKey ?? null,
       message: refusal?.message ?? null,
