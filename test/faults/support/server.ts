@@ -19,8 +19,10 @@ afterAll(() => Promise.all(started.map(({ kill }) => kill())));
 async function forward(port: number, url: string, { method, body, headers }: RequestInit = {}) {
   const { host, pathname, search } = new URL(url);
   const sentHeaders = { host, "content-length": Buffer.byteLength(body ?? ""), ...headers };
+  // As a browser allows. Next.js repeats a long address in two headers when it drops a trailing slash.
+  const maxHeaderSize = 64 * 1024;
   const answer = await new Promise((resolve, reject) =>
-    request({ port, path: pathname + search, method, headers: sentHeaders, agent: false }, resolve)
+    request({ port, path: pathname + search, method, headers: sentHeaders, agent: false, maxHeaderSize }, resolve)
       .on("error", reject)
       .end(body),
   );
