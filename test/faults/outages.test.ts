@@ -3,7 +3,7 @@ import Database from "better-sqlite3";
 import { beforeAll, describe, expect, it, onTestFinished, vi } from "vitest";
 import { databaseFile, db } from "@/lib/platform/database";
 import { Client, newUser, visit } from "../support/client";
-import { write } from "../support/forms";
+import { post, write } from "../support/forms";
 import { PDF } from "../support/images";
 import { chargesOf, simulator } from "../support/world";
 import { expectNoStrayUploads, untilJobsAreDone } from "./support/data-folder";
@@ -116,6 +116,8 @@ describe.runIf(process.platform === "linux")("with the disk full", () => {
     const form = await write(site, "sender@example.test", "A long message");
     expect([form.status, form.text]).toEqual([422, expect.stringContaining("out of storage space")]);
     expect(form.text).toContain("A long message");
+    const report = await post(site, "report", { field_choice: "Phishing or fraud", field_paragraph: "A long report" });
+    expect(report.text).toMatch(/A long report.*out of storage space|out of storage space.*A long report/s);
     await expectAnswering(site);
     for (const screen of ["/", "/s/billing", `/s/sites/${site.id}/edit`])
       expect((await owner.send("GET", screen)).status, screen).toBe(200);
